@@ -126,15 +126,17 @@ export class Graph {
     return this.op(`${MICROSOFT}.MultiHeadAttention`, [query, key, value, null, mask], { num_heads: heads });
   }
 
-  async save() {
+  /** The model's bytes, which are all of it when it has no large tensors. */
+  encoded() {
     const opsetImport = [
       { domain: '', version: 17 },
       { domain: MICROSOFT, version: 1 },
     ];
-    await writeFile(
-      this.#file,
-      ModelProto.encode({ irVersion: 8, opsetImport, graph: this.#graph }).finish(),
-    );
+    return ModelProto.encode({ irVersion: 8, opsetImport, graph: this.#graph }).finish();
+  }
+
+  async save() {
+    await writeFile(this.#file, this.encoded());
   }
 
   #newName() {
