@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { changeOf, count, creationOf, id, ids, instant, language, line, spokenLanguage } from './fields.js';
 import { LIMITS } from './limits.js';
+import { member } from './people.js';
 
 /** In the order that a meeting passes through them. */
 export const MEETING_STATUSES = ['scheduled', 'in_progress', 'held', 'minuted', 'closed'];
@@ -43,6 +44,9 @@ export const meeting = meetingFields.extend({
   id,
   workspaceId: id,
   status: z.enum(MEETING_STATUSES),
+  formerMembers: z
+    .array(member.pick({ userId: true, displayName: true, designation: true }))
+    .describe('Those whom its circulated minutes name, and who have since left the workspace'),
   createdBy: id,
   updatedAt: instant,
 });

@@ -8,7 +8,7 @@ export const appliedWrites = workspaceTable('appliedWrites');
 export const deletionRequests = workspaceTable('deletionRequests');
 
 export const projects = workspaceTable('projects', { json: ['fieldTimes'] });
-export const meetings = workspaceTable('meetings', { json: ['agenda', 'fieldTimes'] });
+export const meetings = workspaceTable('meetings', { json: ['agenda', 'formerMembers', 'fieldTimes'] });
 export const meetingTies = workspaceTable('meetingTies');
 export const invitees = workspaceTable('invitees', { json: ['fieldTimes'] });
 export const actionItems = workspaceTable('actionItems', { json: ['minuted', 'fieldTimes'] });

@@ -49,6 +49,14 @@ function changeInMinutes(item, minuted) {
 /** Makes the tracked action items follow the actions of a version that is being circulated. */
 export async function trackMinutedActions(scope, meetingId, actions) {
   const tracked = new Map((await actionItems.all(scope, { meetingId })).map((item) => [item.id, item]));
+  // An assignee who was minuted before may since have left, and a correction must still be able to name them.
+  const assignedAnew = actions.filter(
+    ({ id, assigneeId }) => assigneeId !== tracked.get(id)?.minuted?.assigneeId,
+  );
+  await requireMembers(
+    scope,
+    assignedAnew.map(({ assigneeId }) => assigneeId),
+  );
   for (const action of actions) {
     const minuted = Object.fromEntries(MINUTED_FIELDS.map((field) => [field, action[field]]));
     const item = tracked.get(action.id);

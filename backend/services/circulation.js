@@ -21,10 +21,6 @@ async function freeze(scope, meeting, version, { approverIds, deadline }) {
     throw conflict('version_superseded', 'A newer version has already been circulated');
   }
   await requireMembers(scope, approverIds, canBeApprover);
-  await requireMembers(
-    scope,
-    version.content.actions.map(({ assigneeId }) => assigneeId),
-  );
   const now = new Date();
   await minutesVersions.updateWhere(
     scope,

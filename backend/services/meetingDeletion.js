@@ -58,6 +58,7 @@ export async function purgeDeletedMeetings(scope) {
       number: '',
       location: '',
       agenda: [],
+      formerMembers: [],
     });
     await audit(scope, 'meeting.purged', meetingId);
   }

@@ -5,10 +5,11 @@ import { datesIn } from './dates.js';
 import { WORDING } from './wording.js';
 
 /** The words, dates and people that every part of one document is written with. */
-export function styleOf({ workspace, members, language }) {
+export function styleOf({ workspace, meeting, members, language }) {
   const timeZone = workspace.timeZone ?? DEFAULT_TIME_ZONE;
   const words = WORDING[language];
-  const byUserId = new Map(members.map((member) => [member.userId, member]));
+  const known = [...(meeting.formerMembers ?? []), ...members];
+  const byUserId = new Map(known.map((member) => [member.userId, member]));
   const person = (userId) => ({
     name: byUserId.get(userId)?.displayName ?? words.formerMember,
     designation: byUserId.get(userId)?.designation ?? '',

@@ -1,7 +1,9 @@
+import { randomUUID } from 'node:crypto';
 import { describe, expect, test } from 'vitest';
 import { createSeal } from '#documents';
 import { writeWorkspace } from '../../core/database.js';
 import { auditEntries } from '../../repositories/tables.js';
+import { aDraft, aMeeting, circulate, invite, sign } from '../../testing/scenes.js';
 import { testServer } from '../../testing/testServer.js';
 import { csvRows, openBoard, refusal } from './testing/board.js';
 
@@ -47,6 +49,32 @@ describe('completing a deletion request', () => {
     expect(await listed('/audit?action=deletion.completed')).toMatchObject([
       { actorName: 'Farid', subjectName: 'Lim' },
     ]);
+  });
+
+  test('leaves their name in a correction of minutes that named them, and in no other meeting', async () => {
+    const { admin, secretary, member } = await openBoard(server);
+    const chair = await member(['approver']);
+    const lim = await member(['reviewer'], { displayName: 'Lim', designation: 'Treasurer' });
+    const [minuted, later] = [await aMeeting(secretary), await aMeeting(secretary)];
+    for (const meeting of [minuted, later]) await invite(secretary, meeting, lim, { attendance: 'present' });
+    const anAction = () => ({ id: randomUUID(), title: 'File the return', assigneeId: lim.userId });
+    const actions = [anAction()];
+    const circulated = async (fields) =>
+      circulate(secretary, await aDraft(secretary, minuted, fields), [chair]);
+    const approved = await circulated({ actions });
+    await sign(chair, approved);
+    await admin.ok.post(completion(await lim.ok.post('/deletion-requests')));
+
+    const partsOf = async ({ id }) => (await secretary.ok.get(`/minutes-versions/${id}/paper`)).outline.parts;
+    const [[, ...before], [, ...after]] = [
+      await partsOf(approved),
+      await partsOf(await circulated({ actions })),
+    ];
+    expect(JSON.stringify(before)).toContain('"name":"Lim","detail":"Treasurer"');
+    expect(after).toEqual(before);
+    expect((await secretary.ok.get('/action-items')).items).toMatchObject([{ assigneeId: null }]);
+    await expect(circulated({ actions: [anAction()] })).rejects.toThrow('unknown_member');
+    expect(JSON.stringify(await partsOf(await aDraft(secretary, later)))).toContain('Former member');
   });
 
   test('keeps the account until the last workspace has completed its own', async () => {

@@ -39,6 +39,19 @@ export const releaseOpenActions = ({ trx, workspaceId }, userId) =>
     .where('status', 'in', PENDING_STATUSES)
     .execute();
 
+/** Circulated minutes hold a name for good, so their meeting keeps it for the versions that follow. */
+export const keepNameInMinutedMeetings = ({ trx, workspaceId }, userId) =>
+  sql`update meetings set former_members = former_members || jsonb_build_object(
+      'userId', user_id, 'displayName', display_name, 'designation', designation)
+    from memberships
+    where memberships.workspace_id = ${workspaceId} and user_id = ${userId}
+      and meetings.workspace_id = ${workspaceId} and meetings.id in (
+        (select meeting_id from invitees where workspace_id = ${workspaceId} and user_id = ${userId}
+          union select meeting_id from action_items
+          where workspace_id = ${workspaceId} and minuted ->> 'assigneeId' = ${userId})
+        intersect select meeting_id from minutes_versions where workspace_id = ${workspaceId} and status <> 'draft'
+      )`.execute(trx);
+
 /** Takes a person off the series that they may read, and the meetings that they have yet to approve. */
 export async function dropFromLists({ trx, workspaceId }, userId) {
   const dropping = (table, column) =>

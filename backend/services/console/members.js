@@ -1,6 +1,10 @@
 import { grantsOf, statusOf } from '#domain/console.js';
 import { conflict, found } from '../../core/problems.js';
-import { dropFromLists, releaseOpenActions } from '../../repositories/console/departures.js';
+import {
+  dropFromLists,
+  keepNameInMinutedMeetings,
+  releaseOpenActions,
+} from '../../repositories/console/departures.js';
 import { memberships } from '../../repositories/tables.js';
 import { membersOf } from '../../repositories/workspaces.js';
 import { audit } from '../audit.js';
@@ -51,6 +55,7 @@ export async function changeMember(scope, userId, wanted) {
 
 /** Takes a person out of the workspace. Approved records keep their name and signature. */
 export async function removeMember(scope, userId) {
+  await keepNameInMinutedMeetings(scope, userId);
   await releaseOpenActions(scope, userId);
   await dropFromLists(scope, userId);
   await memberships.removeWhere(scope, { userId });
