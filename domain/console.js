@@ -150,6 +150,7 @@ export const serverState = z.object({
   ),
   queue: z.array(z.object({ lane: z.string(), waiting: count, running: count })),
   disk: z.object({ freeBytes: z.number(), totalBytes: z.number() }),
+  filesInS3: z.boolean(),
   databaseBytes: z.number(),
   workspaces: z.array(
     z.object({ id, name: z.string(), recordingBytes: z.number(), documentBytes: z.number() }),

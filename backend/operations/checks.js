@@ -40,9 +40,10 @@ export async function checkFolder({ data }) {
   return nearest === data ? data : `${data} will be made at the first start`;
 }
 
-export async function checkDisk({ data }) {
+export async function checkDisk({ data, s3Url }) {
   const free = await freeBytesAt(data);
-  if (free < RESERVE_BYTES) throw fault(`Only ${gigabytes(free)} is free, so uploads are refused.`);
+  const effect = s3Url ? 'too little to decode a recording' : 'so uploads are refused';
+  if (free < RESERVE_BYTES) throw fault(`Only ${gigabytes(free)} is free, ${effect}.`);
   return free < COMFORTABLE_BYTES ? { warning: `only ${gigabytes(free)} free` } : `${gigabytes(free)} free`;
 }
 

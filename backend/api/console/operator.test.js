@@ -79,11 +79,12 @@ test('the state of the server counts models, jobs and bytes', async () => {
     await context.queue.add(scope, 'advanceRecording', id);
   });
 
-  const { models, queue, workspaces, disk } = await operator.ok.get(at('/state'));
+  const { models, queue, workspaces, disk, filesInS3 } = await operator.ok.get(at('/state'));
   expect(models).toEqual([{ job: 'speech', ...speech }]);
   expect(queue).toContainEqual({ lane: 'speech', waiting: 1, running: 0 });
   expect(workspaces.filter(({ recordingBytes }) => recordingBytes > 0)).toEqual([
     { id: board.id, name: 'Maju', recordingBytes: 3e9, documentBytes: 0 },
   ]);
   expect(disk.freeBytes).toBeLessThan(disk.totalBytes);
+  expect(filesInS3).toBe(false);
 });

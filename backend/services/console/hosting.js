@@ -56,6 +56,7 @@ export async function readServerState(context) {
     models: Object.entries(models).map(([job, model]) => ({ job, ...model })),
     queue: await context.queue.sizes(),
     disk: { freeBytes: bavail * bsize, totalBytes: blocks * bsize },
+    filesInS3: Boolean(context.settings.s3Url),
     databaseBytes: await databaseBytes(context.db),
     workspaces: await describeEach(context, storedBytes),
   };

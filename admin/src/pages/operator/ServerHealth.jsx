@@ -73,7 +73,7 @@ function Queue({ lanes }) {
   );
 }
 
-function Storage({ disk: { freeBytes, totalBytes }, databaseBytes, workspaces }) {
+function Storage({ disk: { freeBytes, totalBytes }, filesInS3, databaseBytes, workspaces }) {
   const { t } = useTranslation();
   const { bytes } = useFormats();
   const columns = [
@@ -82,7 +82,7 @@ function Storage({ disk: { freeBytes, totalBytes }, databaseBytes, workspaces })
     { title: t('server.documents'), labelled: true, cell: ({ documentBytes }) => bytes(documentBytes) },
   ];
   return (
-    <Panel flush title={t('server.storage')}>
+    <Panel flush title={t('server.storage')} hint={filesInS3 && t('server.s3Hint')}>
       <div className="space-y-2 px-5 pb-5">
         <p className="flex flex-wrap justify-between gap-x-6">
           <span className="font-medium">
@@ -91,7 +91,9 @@ function Storage({ disk: { freeBytes, totalBytes }, databaseBytes, workspaces })
           <span className="text-muted">{t('server.database', { size: bytes(databaseBytes) })}</span>
         </p>
         <Bar label={t('server.diskUsed')} share={1 - freeBytes / totalBytes} />
-        {freeBytes < LOW_DISK_BYTES && <Notice tone="warning">{t('server.lowDisk')}</Notice>}
+        {freeBytes < LOW_DISK_BYTES && (
+          <Notice tone="warning">{t(filesInS3 ? 'server.lowDiskWithS3' : 'server.lowDisk')}</Notice>
+        )}
       </div>
       <DataTable columns={columns} rows={workspaces} />
     </Panel>
