@@ -4,6 +4,9 @@ import { workspaceIdsOf } from '../repositories/workspaces.js';
 import { audit } from './audit.js';
 import { deleteSavedSignature } from './signatures.js';
 
+export const ownDeletionRequests = (scope) =>
+  deletionRequests.all(scope, { userId: scope.actor.userId, status: 'pending' });
+
 /** Deletes the saved signature, and asks the admin of each of the person's workspaces to do the rest. */
 export async function requestDeletion(context, actor) {
   const { userId } = actor;

@@ -68,6 +68,7 @@ export const IN_WORKSPACE = {
   'GET /meetings': [anyone, nothing],
   'GET /action-items': [anyone, nothing],
   'GET /outcomes': [anyone, nothing],
+  'GET /deletion-requests': [anyone, nothing],
   'POST /deletion-requests': [anyone, nothing],
   'PUT /me/signature': [
     answers(404, { approver: OK }),

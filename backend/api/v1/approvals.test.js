@@ -65,6 +65,8 @@ describe('the signature', () => {
     const request = await leaver.ok.post('/deletion-requests');
     expect((await leaver.get('/me/signature')).statusCode).toBe(404);
     expect(await leaver.ok.post('/deletion-requests')).toEqual({ ...request, status: 'pending' });
+    expect((await leaver.ok.get('/deletion-requests')).items).toEqual([request]);
+    expect((await chair.ok.get('/deletion-requests')).items).toEqual([]);
   });
 });
 

@@ -1,10 +1,11 @@
 import { z } from 'zod';
+import { listOf } from '#domain/fields.js';
 import { deletionRequest, user } from '#domain/people.js';
 import { storageKey } from '#domain/uploads.js';
-import { requestDeletion } from '../../services/deletionRequests.js';
+import { ownDeletionRequests, requestDeletion } from '../../services/deletionRequests.js';
 import { deleteSavedSignature, readSavedSignature, saveSignature } from '../../services/signatures.js';
 import { inWorkspace, transact } from '../inWorkspace.js';
-import { noContent } from '../shapes.js';
+import { noContent, whole } from '../shapes.js';
 
 export async function profileRoutes(app) {
   app.get(
@@ -29,6 +30,16 @@ export async function profileRoutes(app) {
       await deleteSavedSignature(app.context, caller.userId);
       return reply.code(204).send();
     },
+  );
+  app.get(
+    '/deletion-requests',
+    {
+      schema: {
+        summary: 'Your pending deletion request, if any',
+        response: { 200: listOf(deletionRequest) },
+      },
+    },
+    inWorkspace(async (scope) => whole(await ownDeletionRequests(scope))),
   );
   app.post(
     '/deletion-requests',
