@@ -15,7 +15,7 @@ async function baseQuery(request, { extra: phone, type }) {
 export const remoteApi = createApi({
   reducerPath: 'remote',
   baseQuery,
-  tagTypes: ['Segments', 'Version', 'Paper', 'Signature', 'Sessions', 'Outcomes'],
+  tagTypes: ['Segments', 'Version', 'Paper', 'Signature', 'Sessions', 'Deletion', 'Outcomes'],
   refetchOnMountOrArgChange: true,
   refetchOnReconnect: true,
   endpoints: () => ({}),

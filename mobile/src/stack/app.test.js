@@ -273,10 +273,15 @@ describe('Profile', () => {
     expect(openURL).toHaveBeenCalledWith(`${SERVER_URL}/admin/w/${WORKSPACE.id}/members`);
   });
 
-  test('a deletion request is sent only once confirmed', async () => {
+  test('a deletion request is sent only once confirmed, and then shows as pending', async () => {
+    const items = [];
     const app = await openApp({
       at: 'profile',
-      server: { 'POST /deletion-requests': { status: 'pending' } },
+      server: {
+        'GET /deletion-requests': () => ({ items: [...items], next: null }),
+        'POST /deletion-requests': () =>
+          (items[0] = { status: 'pending', requestedAt: '2027-01-05T02:00:00Z' }),
+      },
     });
     await press(/Request data deletion/);
     await press('Cancel');
@@ -284,6 +289,9 @@ describe('Profile', () => {
     await press(/Request data deletion/);
     await press('Send request');
     expect(await screen.findByText('Request sent')).toBeOnTheScreen();
+    await press('Done');
+    expect(await screen.findByText(/Waiting for an administrator since .*5 Jan/)).toBeOnTheScreen();
+    expect(screen.queryByText('Request data deletion')).toBeNull();
   });
 
   test('signing out warns of unsent work', async () => {
