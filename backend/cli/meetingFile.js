@@ -11,7 +11,13 @@ const LARGEST_MB = 20;
 
 /** A field that may be left out or null. */
 const optional = (schema, fallback) => schema.nullish().transform((value) => value ?? fallback);
-const time = optional(z.number().nonnegative().transform(Math.round), null);
+/** Exports from a spreadsheet often put their numbers in quotes. */
+const numeric = (schema) =>
+  z.preprocess(
+    (value) => (typeof value === 'string' && /^\d+$/.test(value.trim()) ? Number(value) : value),
+    schema,
+  );
+const time = optional(numeric(z.number().nonnegative().transform(Math.round)), null);
 /** The time on the meeting room's clock. A file that gives UTC does not say where that was, so it is Malaysia. */
 function roomClock(time) {
   if (time.endsWith('Z')) return format(time, "yyyy-MM-dd'T'HH:mm", { in: tz(DEFAULT_TIME_ZONE) });
@@ -19,19 +25,26 @@ function roomClock(time) {
 }
 const startTime = z
   .string()
-  .overwrite((text) => text.trim().replace(' ', 'T'))
+  .overwrite((text) =>
+    text
+      .trim()
+      .replace(' ', 'T')
+      .replace(/([+-]\d\d)(\d\d)$/, '$1:$2'),
+  )
   .pipe(
     z.union([z.iso.datetime({ local: true, offset: true }), day], 'Write it as 2027-05-27T10:00:00+08:00'),
   )
   .transform(roomClock);
-const titles = z.array(z.object({ order: count.optional(), title: line(1, 300) })).max(LIMITS.agendaItems);
+const titles = z
+  .array(z.object({ order: optional(numeric(count), undefined), title: line(1, 300) }))
+  .max(LIMITS.agendaItems);
 
 const details = z.object({
   title: optional(line(0, 200), ''),
   language: optional(z.string().trim().toLowerCase().pipe(language), undefined),
   startsAt: optional(startTime, null),
   location: optional(line(0, 300), ''),
-  nextMeeting: optional(day, null),
+  nextMeeting: optional(z.string().trim().pipe(z.iso.date('Write it as 2027-06-24')).pipe(day), null),
   agenda: optional(titles, undefined),
   topics: optional(titles, []),
   members: optional(

@@ -11,7 +11,7 @@ export const SECRETARY = 'li.fen@maju.example';
 const AWKWARD = "Tab\there, back\\slash \\N,\nnew line, 'quotes', 陈丽芬 and جاوي";
 
 /** Long enough to draft from. */
-export const tone = () =>
+const tone = () =>
   execFileSync('ffmpeg', '-v error -f lavfi -i sine=duration=32 -c:a libopus -b:a 6k -f ogg -'.split(' '));
 
 /** A workspace with a secretary, who is a client of the server at `originOf()`. */
