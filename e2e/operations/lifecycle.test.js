@@ -4,11 +4,10 @@ import path from 'node:path';
 import { afterEach, expect, test } from 'vitest';
 import { aMeeting } from '../../backend/testing/scenes.js';
 import { MINUTES } from '../testing/server.js';
-import { isAlive, postgresPidIn, until, workbench } from './testing/command.js';
+import { isAlive, NOBODY, postgresPidIn, until, workbench } from './testing/command.js';
 import { aRecording, aSecretary, untilTranscribed } from './testing/records.js';
 import { expectRefusal } from './testing/refusals.js';
 
-const NOBODY = { uid: 65_534, gid: 65_534 };
 const bench = workbench();
 afterEach(bench.close);
 

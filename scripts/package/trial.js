@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { execFileSync } from 'node:child_process';
 import fs from 'node:fs';
 import path from 'node:path';
-import { workbench } from '../../e2e/operations/testing/command.js';
+import { NOBODY, workbench } from '../../e2e/operations/testing/command.js';
 import { defaultModelsFolder } from '../../scribe/models/folder.js';
 import { ROOT, say } from '../setup/shell.js';
 
@@ -17,15 +17,20 @@ const scratch = workbench();
 const LOAD_WRITER_RUNTIME = `import { getLlama } from 'node-llama-cpp';
   await getLlama({ build: 'never', skipDownload: true });`;
 
-/** Each gives what to pass to `npm install`. */
+/** Each installs into `project`, and gives the package's folder and its command. */
 const WAYS = {
-  async tarball() {
+  async tarball(project) {
     const [clone, shelf] = [await scratch.folder(), await scratch.folder()];
     run(clone, 'git', 'clone', '--quiet', ROOT, '.');
     run(clone, 'npm', 'pack', '--pack-destination', shelf);
-    return path.join(shelf, fs.readdirSync(shelf)[0]);
+    run(shelf, 'npm', 'install', '--global', '--prefix', project, `./${fs.readdirSync(shelf)[0]}`);
+    return ['lib/node_modules/meeting-minutes', 'bin/minutes'];
   },
-  git: () => `git+file://${ROOT}`,
+  git(project) {
+    fs.writeFileSync(path.join(project, 'package.json'), '{}');
+    run(project, 'npm', 'install', `git+file://${ROOT}`);
+    return ['node_modules/meeting-minutes', 'node_modules/.bin/minutes'];
+  },
 };
 
 async function expectApp(address) {
@@ -34,8 +39,7 @@ async function expectApp(address) {
   assert.match(script.headers.get('content-type'), /javascript/, `${address} has no script`);
 }
 
-async function use(project) {
-  const installed = path.join(project, 'node_modules/meeting-minutes');
+function expectCpuRuntimes(project, installed) {
   const gpuBuilds = fs
     .readdirSync(project, { recursive: true })
     .filter((file) => /[-_](cuda|vulkan)(-ext|\.so)?$/.test(file));
@@ -43,31 +47,55 @@ async function use(project) {
   const loader = path.join(installed, 'scribe/loadWriterRuntime.js');
   fs.writeFileSync(loader, LOAD_WRITER_RUNTIME);
   run(project, process.execPath, loader);
+}
 
-  const minutes = workbench([path.join(project, 'node_modules/.bin/minutes')], env);
-  const models = ['--model', 'tiny', '--writer', 'none', '--models', defaultModelsFolder()];
+async function folderOf(account) {
+  const folder = await scratch.folder();
+  if (account) fs.chownSync(folder, account.uid, account.gid);
+  return folder;
+}
+
+/** Root also tries an ordinary user, who must fetch the models anew. */
+async function everyUser() {
+  const self = { models: defaultModelsFolder() };
+  if (process.getuid() !== 0) return [self];
+  return [self, { account: NOBODY, models: await folderOf(NOBODY) }];
+}
+
+async function use(installed, command, { account, models }) {
+  const home = await folderOf(account);
+  const minutes = workbench([command], { ...env, HOME: home });
+  const options = { ...account, cwd: home };
   try {
-    const { url } = await minutes.start(await minutes.folder(), ['--no-worker']);
+    const { url } = await minutes.start('data', ['--no-worker'], options);
     for (const app of ['/', '/admin']) await expectApp(`${url}${app}`);
-    const [sample, out] = [path.join(installed, 'sample/meeting.opus'), await minutes.folder()];
-    const { code, stderr } = await minutes.run(['process', sample, '--out', out, ...models], {
-      cwd: project,
-    });
+    const sample = path.join(installed, 'sample/meeting.opus');
+    const flags = ['--out', 'out', '--model', 'tiny', '--writer', 'none', '--models', models];
+    const { code, stderr } = await minutes.run(['process', sample, ...flags], options);
     assert.equal(code, 0, stderr);
-    assert.deepEqual(fs.readdirSync(out).sort(), ['draft.json', 'minutes.pdf', 'transcript.json']);
+    assert.deepEqual(fs.readdirSync(path.join(home, 'out')).sort(), [
+      'draft.json',
+      'minutes.pdf',
+      'transcript.json',
+    ]);
   } finally {
     await minutes.close();
   }
 }
 
 try {
+  const users = await everyUser();
   for (const way of process.argv.length > 2 ? process.argv.slice(2) : Object.keys(WAYS)) {
     say(`Installing from ${way}`);
     const project = await scratch.folder();
-    fs.writeFileSync(path.join(project, 'package.json'), '{}');
-    run(project, 'npm', 'install', await WAYS[way]());
-    await use(project);
-    console.log(`Installed from ${way}, it serves both apps and processes the sample.`);
+    fs.chmodSync(project, 0o755);
+    const [installed, command] = (await WAYS[way](project)).map((part) => path.join(project, part));
+    expectCpuRuntimes(project, installed);
+    for (const user of users) {
+      await use(installed, command, user);
+      const uid = user.account?.uid ?? process.getuid();
+      console.log(`Installed from ${way}, it serves both apps and processes the sample as user ${uid}.`);
+    }
   }
 } finally {
   await scratch.close();

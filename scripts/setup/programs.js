@@ -91,9 +91,9 @@ export function ensurePrograms(names) {
     const offered = onPath(program) ? missing().filter((name) => PROGRAMS[name][kind]) : [];
     if (offered.length === 0) continue;
     say(`Installing ${offered.join(', ')} with ${program}`);
-    commands(offered.flatMap((name) => PROGRAMS[name][kind])).every(([command, ...args]) =>
-      run(command, args),
-    );
+    // One broken source fails `apt-get update`, and the install may still work.
+    for (const [command, ...args] of commands(offered.flatMap((name) => PROGRAMS[name][kind])))
+      run(command, args);
   }
   const needed = missing().filter((name) => !PROGRAMS[name].optional);
   if (needed.length === 0) return;

@@ -6,6 +6,7 @@ import path from 'node:path';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { MINUTES, TEST_ENV } from '../../testing/server.js';
 
+export const NOBODY = { uid: 65_534, gid: 65_534 };
 const PATIENCE_MS = 240_000;
 
 /** Resolves to the first truthy value of `read`. A read that throws counts as not yet. */
