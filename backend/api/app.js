@@ -4,12 +4,13 @@ import helmet from '@fastify/helmet';
 import rateLimit from '@fastify/rate-limit';
 import swagger from '@fastify/swagger';
 import Fastify from 'fastify';
-import { jsonSchemaTransform, serializerCompiler, validatorCompiler } from 'fastify-type-provider-zod';
+import { jsonSchemaTransform, validatorCompiler } from 'fastify-type-provider-zod';
 import { sql } from 'kysely';
 import { LIMITS } from '#domain/limits.js';
 import { addressOf } from '../core/settings.js';
 import { signInPages } from '../pages/index.js';
 import { sendProblem } from './failures.js';
+import { serializerCompiler } from './serializer.js';
 import { apiV1 } from './v1/index.js';
 import { webApps } from './webApps.js';
 

@@ -56,3 +56,9 @@ export const inWorkspace = (work) => async (request, reply) => {
   );
   return result === undefined ? reply.code(204).send() : result;
 };
+
+/** The same for a write with slow reading to do first. `work` also gets what `prepare(scope, request)` gave. */
+export const inWorkspaceAfter = (prepare, work) => async (request, reply) => {
+  const prepared = await transact(request, (scope) => prepare(scope, request));
+  return inWorkspace((scope) => work(scope, prepared, request))(request, reply);
+};

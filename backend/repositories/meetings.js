@@ -2,6 +2,11 @@ import { sql } from 'kysely';
 import { isSecretary } from '#domain/access.js';
 import { meetings, meetingTies } from './tables.js';
 
+/** Whether a row of `meetings` has a row `r` of this table under it that meets the condition. */
+export const inMeeting = (table, condition) => sql`exists (
+  select from ${sql.table(table)} r
+  where r.workspace_id = meetings.workspace_id and r.meeting_id = meetings.id and ${condition})`;
+
 /**
  * How much of a meeting the actor sees: `full`; its approved `minutes` alone, as a reader of its series;
  * a `glimpse`, as the assignee of one of its actions; or null.
@@ -10,9 +15,6 @@ function sightOf(actor) {
   if (isSecretary(actor)) return sql`'full'`;
   if (actor.roles.length === 0) return sql`null`;
   const me = sql`${actor.userId}::uuid`;
-  const inMeeting = (table, condition) => sql`exists (
-    select from ${sql.table(table)} r
-    where r.workspace_id = meetings.workspace_id and r.meeting_id = meetings.id and ${condition})`;
   return sql`case
     when ${me} = any(meetings.approver_ids)
       or ${inMeeting('invitees', sql`r.user_id = ${me}`)}

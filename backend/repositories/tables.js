@@ -29,3 +29,4 @@ export const approvals = workspaceTable('approvals');
 export const seals = workspaceTable('seals');
 export const archiveCopies = workspaceTable('archiveCopies');
 export const outcomes = workspaceTable('outcomes');
+export const outcomeTrigrams = workspaceTable('outcomeTrigrams');

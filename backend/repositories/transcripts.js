@@ -11,3 +11,12 @@ export const segmentsOf = (scope, recordingId, { after, limit } = {}) =>
     .orderBy('id')
     .$if(Boolean(limit), (query) => query.limit(limit))
     .execute();
+
+export const segmentTexts = (scope, recordingId) =>
+  segments.query(scope, { recordingId }).select(['id', 'text']).execute();
+
+/** Gives each segment the `text` that a person wrote, which ends the model's doubts about it. */
+export const rewriteSegments = ({ trx, workspaceId }, rows) =>
+  sql`update segments set text = written.text, edited = true, doubtful = '[]', unclear = false
+    from unnest(${rows.map(({ id }) => id)}::uuid[], ${rows.map(({ text }) => text)}::text[]) written (id, text)
+    where workspace_id = ${workspaceId} and segments.id = written.id`.execute(trx);

@@ -9,7 +9,6 @@ import { audit } from './audit.js';
 import { noteResponse, reviewClosed } from './circulation.js';
 import { advanceMeeting } from './meetings.js';
 import { enterInRegister } from './register.js';
-import { takeSignature } from './signatures.js';
 import { addVersion, newestVersion, openVersion } from './versions.js';
 
 const OBSTACLES = {
@@ -32,10 +31,11 @@ const SETTLE = {
   },
 };
 
-/** An approver signs or returns the snapshot that they were shown. */
+/** An approver signs or returns the snapshot that they were shown. `takeSignature` is from `prepareSignature`. */
 export async function decide(
   scope,
   { minutesVersionId, snapshotSha256, decision, comment, signatureKey, saveToProfile },
+  takeSignature,
 ) {
   const { actor } = scope;
   const { version, meeting } = await openVersion(scope, minutesVersionId);
@@ -50,7 +50,7 @@ export async function decide(
   const obstacle = approvalObstacle({ decision, comment, hasSignature: signatureKey !== null });
   if (obstacle) throw new Problem(422, obstacle, OBSTACLES[obstacle]);
 
-  const signature = decision === 'approved' ? await takeSignature(scope, signatureKey) : null;
+  const signature = decision === 'approved' ? await takeSignature(scope) : null;
   if (signature && saveToProfile) await setSavedSignature(scope.trx, actor.userId, signature);
   const approval = await approvals.insert(scope, {
     meetingId: meeting.id,

@@ -7,13 +7,13 @@ import { discardUpload, finishedUpload, uploadIdOf } from './uploads.js';
 
 /** A project's documents are for those who take part in one of its meetings. */
 export async function projectDocuments(scope) {
-  const seen = await seenProjects(scope, ['full']);
+  const seen = await seenProjects(scope, { sights: ['full'] });
   return documents.all(scope, { projectId: seen.map(({ id }) => id) });
 }
 
 async function openDocument(scope, document) {
   if (found(document).meetingId) await openMeeting(scope, document.meetingId, ['full']);
-  else found((await seenProjects(scope, ['full'])).find(({ id }) => id === document.projectId));
+  else found((await seenProjects(scope, { sights: ['full'], id: document.projectId }))[0]);
   return document;
 }
 

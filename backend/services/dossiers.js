@@ -9,22 +9,29 @@ import { contentFor, headerFor } from './versions.js';
 
 const inOrderOf = (field) => (a, b) => a[field].localeCompare(b[field]);
 
-/** Every row under these meetings, in one query a table. Returns a lookup by meeting id. */
-async function rowsUnder(scope, meetingId) {
-  const loaded = {
-    invitees: await inviteesOf(scope, meetingId),
-    recordings: (await tables.recordings.all(scope, { meetingId })).sort(inOrderOf('startedAt')),
-    versions: await versionHeaders(scope, { meetingId }),
-    drafting: await tables.draftRequests.all(scope, { meetingId, state: UNDER_WAY }),
-    reviewRequests: await tables.reviewRequests.all(scope, { meetingId }),
-    comments: (await tables.comments.all(scope, { meetingId })).sort(inOrderOf('createdAt')),
-    approvals: await approvalHeaders(scope, { meetingId }),
-    actionItems: (await tables.actionItems.all(scope, { meetingId })).sort(inOrderOf('id')),
-    documents: await tables.documents.all(scope, { meetingId }),
-  };
-  const empty = () => Object.fromEntries(Object.keys(loaded).map((kind) => [kind, []]));
-  const byMeeting = new Map(meetingId.map((id) => [id, empty()]));
-  for (const [kind, rows] of Object.entries(loaded)) {
+/** How each kind of row is read, for any number of meetings in one query. */
+const READERS = {
+  invitees: (scope, { meetingId }) => inviteesOf(scope, meetingId),
+  recordings: async (...query) => (await tables.recordings.all(...query)).sort(inOrderOf('startedAt')),
+  versions: versionHeaders,
+  drafting: (scope, filter) => tables.draftRequests.all(scope, { ...filter, state: UNDER_WAY }),
+  reviewRequests: tables.reviewRequests.all,
+  comments: async (...query) => (await tables.comments.all(...query)).sort(inOrderOf('createdAt')),
+  approvals: approvalHeaders,
+  actionItems: async (...query) => (await tables.actionItems.all(...query)).sort(inOrderOf('id')),
+  documents: tables.documents.all,
+};
+const KINDS = Object.keys(READERS);
+
+// Who sees any of these follows from the first two.
+const OF_REVIEW = ['versions', 'reviewRequests', 'comments', 'approvals'];
+
+/** The rows of these kinds under these meetings, as a lookup by meeting id. Other kinds are left empty. */
+async function rowsUnder(scope, meetings, kinds) {
+  const empty = () => Object.fromEntries(KINDS.map((kind) => [kind, []]));
+  const byMeeting = new Map(meetings.map(({ id }) => [id, empty()]));
+  for (const kind of new Set(kinds)) {
+    const rows = await READERS[kind](scope, { meetingId: [...byMeeting.keys()] });
     for (const row of rows) byMeeting.get(row.meetingId)[kind].push(row);
   }
   return byMeeting;
@@ -66,10 +73,7 @@ function dossierFor(actor, meeting, rows) {
 /** The dossiers of meetings that carry their `sight`. */
 export async function dossiersOf(scope, meetings) {
   if (meetings.length === 0) return [];
-  const rows = await rowsUnder(
-    scope,
-    meetings.map(({ id }) => id),
-  );
+  const rows = await rowsUnder(scope, meetings, KINDS);
   const dossiers = meetings.map((meeting) => dossierFor(scope.actor, meeting, rows.get(meeting.id)));
   const workedOn = new Map(
     dossiers.flatMap((dossier) => {
@@ -83,7 +87,10 @@ export async function dossiersOf(scope, meetings) {
   return dossiers;
 }
 
-export async function dossierOf(scope, meetingId) {
-  const [dossier] = await dossiersOf(scope, [await openMeeting(scope, meetingId)]);
-  return dossier;
+/** One list from a meeting's dossier, without reading the rest. */
+export async function listFromDossier(scope, meetingId, kind) {
+  const meeting = await openMeeting(scope, meetingId);
+  const deciding = OF_REVIEW.includes(kind) ? OF_REVIEW.slice(0, 2) : [];
+  const rows = await rowsUnder(scope, [meeting], [kind, ...deciding]);
+  return dossierFor(scope.actor, meeting, rows.get(meeting.id))[kind];
 }

@@ -1,4 +1,5 @@
 import { isSecretary } from '#domain/access.js';
+import { sha256Of } from '../core/secrets.js';
 import { changedMeetings, latestMeetingChange } from '../repositories/meetings.js';
 import { readFact } from '../repositories/serverFacts.js';
 import { currentWorkspace, membersOf } from '../repositories/workspaces.js';
@@ -11,12 +12,19 @@ const PAGE = 100;
 export const listMembers = async (scope, page) =>
   scope.actor.roles.length === 0 ? [] : membersOf(scope, {}, page);
 
-const directoryOf = async (scope, workspace) => ({
+/** The projects and their documents that the actor sees, and a digest of which those are. */
+async function shelfOf(scope) {
+  const [projects, documents] = [await listProjects(scope), await projectDocuments(scope)];
+  const ids = [...projects, ...documents].map(({ id }) => id).sort();
+  return { projects, documents, digest: sha256Of(ids.join()).slice(0, 16) };
+}
+
+const directoryOf = async (scope, workspace, { projects, documents }) => ({
   workspace,
   roles: scope.actor.roles,
   members: await listMembers(scope),
-  projects: await listProjects(scope),
-  documents: await projectDocuments(scope),
+  projects,
+  documents,
   glossary: isSecretary(scope.actor) ? workspace.glossary : [],
 });
 
@@ -42,18 +50,20 @@ export async function changesSince(scope, cursor) {
   const isSeen = (meeting) => meeting.sight !== null && meeting.deletedAt === null;
   const seen = page.filter(isSeen);
   // For others, which projects they see follows from which meetings they see.
-  const directoryMayDiffer = !isSecretary(actor) && page.length > 0 && known.top === undefined;
+  const shelfMayDiffer = !isSecretary(actor) && page.length > 0 && known.top === undefined;
+  const directoryChanged = workspace.directoryChange !== known.directory;
+  const shelf = directoryChanged || shelfMayDiffer ? await shelfOf(scope) : { digest: known.shelf };
   const lost = known.after > 0 && actor.roles.length > 0 ? page.filter((meeting) => !isSeen(meeting)) : [];
   const more = page.length === PAGE;
   const position = more ? { after: known.after, top, below: page.at(-1).change } : { after: top };
-  const sendsDirectory = directoryMayDiffer || workspace.directoryChange !== known.directory;
+  const sendsDirectory = directoryChanged || shelf.digest !== known.shelf;
   return {
-    cursor: { view, directory: workspace.directoryChange, ...position },
+    cursor: { view, directory: workspace.directoryChange, shelf: shelf.digest, ...position },
     more,
     reset,
     serverTime: new Date().toISOString(),
     lastRestore,
-    directory: sendsDirectory ? await directoryOf(scope, workspace) : null,
+    directory: sendsDirectory ? await directoryOf(scope, workspace, shelf) : null,
     dossiers: await dossiersOf(scope, seen),
     removedMeetingIds: lost.map(({ id }) => id),
   };

@@ -36,7 +36,7 @@ export async function deleteMeeting(scope, id) {
 export const listDeletedMeetings = (scope) => deletedMeetings(scope);
 
 export async function restoreMeeting(scope, id) {
-  found((await deletedMeetings(scope)).find((deleted) => deleted.id === id));
+  found((await meetings.first(scope, { id, purged: false }))?.deletedAt);
   await meetings.update(scope, id, { deletedAt: null });
   await audit(scope, 'meeting.restored', id);
 }

@@ -5,8 +5,8 @@ import { projects } from '../repositories/tables.js';
 import { newcomers, requireMembers, requireSecretary } from './access.js';
 import { applyChange, insertTimed } from './lastWrite.js';
 
-export async function listProjects(scope) {
-  const seen = await seenProjects(scope);
+export async function listProjects(scope, page) {
+  const seen = await seenProjects(scope, page);
   return isSecretary(scope.actor) ? seen : seen.map((project) => ({ ...project, readerIds: [] }));
 }
 
@@ -19,7 +19,7 @@ export async function createProject(scope, fields) {
 }
 
 export async function changeProject(scope, id, change) {
-  const project = found((await seenProjects(scope)).find((seen) => seen.id === id));
+  const project = found((await seenProjects(scope, { id }))[0]);
   requireSecretary(scope);
   await requireMembers(scope, newcomers(change.readerIds, project.readerIds));
   return applyChange(scope, projects, project, change);

@@ -1,5 +1,4 @@
-import { searchOutcomes } from '../repositories/minutes.js';
-import { outcomes } from '../repositories/tables.js';
+import { replaceOutcomes, searchOutcomes } from '../repositories/outcomes.js';
 import { currentWorkspace } from '../repositories/workspaces.js';
 
 /** Makes a newly approved version the one that speaks for its meeting. */
@@ -7,8 +6,7 @@ export async function enterInRegister(scope, { id: meetingId, title, startsAt },
   const source = { meetingId, minutesVersionId: id, meetingTitle: title, startsAt };
   const rowsOf = (kind, items) =>
     items.map(({ no, text }) => ({ ...source, kind, no, text, searched: `${text} ${title}`.toLowerCase() }));
-  await outcomes.removeWhere(scope, { meetingId });
-  await outcomes.insertMissing(scope, [
+  await replaceOutcomes(scope, meetingId, [
     ...rowsOf('decision', content.decisions),
     ...rowsOf('resolution', content.resolutions),
   ]);

@@ -1,12 +1,10 @@
 import { LIMITS } from '#domain/limits.js';
 import { found } from '../core/problems.js';
 import { recordings, segments } from '../repositories/tables.js';
-import { segmentsOf } from '../repositories/transcripts.js';
+import { rewriteSegments, segmentsOf, segmentTexts } from '../repositories/transcripts.js';
 import { currentWorkspace, updateWorkspace } from '../repositories/workspaces.js';
 import { openAsSecretary } from './access.js';
 import { openRecording } from './recordings.js';
-
-const corrected = (text) => ({ text, edited: true, doubtful: [], unclear: false });
 
 export async function listSegments(scope, recordingId, page) {
   await openRecording(scope, recordingId);
@@ -18,10 +16,8 @@ export async function changeSegment(scope, id, { text, speaker }) {
   await openRecording(scope, segment.recordingId);
   // The recording's own time moves too, which tells other phones to fetch the transcript again.
   await recordings.update(scope, segment.recordingId, {});
-  return segments.update(scope, id, {
-    speaker: speaker === undefined ? segment.speaker : speaker,
-    ...(text !== undefined && corrected(text)),
-  });
+  if (text !== undefined) await rewriteSegments(scope, [{ id, text }]);
+  return segments.update(scope, id, { speaker: speaker === undefined ? segment.speaker : speaker });
 }
 
 async function addToGlossary(scope, term) {
@@ -36,12 +32,14 @@ export async function replaceInTranscript(scope, meetingId, { find, replaceWith,
   const wholeWords = new RegExp(`(?<![\\p{L}\\p{N}])${escaped}(?![\\p{L}\\p{N}])`, 'giu');
   const recordingId = (await recordings.all(scope, { meetingId })).map(({ id }) => id);
   let replaced = 0;
-  for (const segment of await segments.all(scope, { recordingId })) {
-    const matches = segment.text.match(wholeWords);
-    if (!matches) continue;
-    replaced += matches.length;
-    await segments.update(scope, segment.id, corrected(segment.text.replace(wholeWords, () => replaceWith)));
+  function replace() {
+    replaced += 1;
+    return replaceWith;
   }
+  const rewritten = (await segmentTexts(scope, recordingId))
+    .filter(({ text }) => text.search(wholeWords) >= 0)
+    .map(({ id, text }) => ({ id, text: text.replace(wholeWords, replace) }));
+  await rewriteSegments(scope, rewritten);
   if (replaced > 0) await recordings.updateWhere(scope, { meetingId }, {});
   if (remember && replaceWith) await addToGlossary(scope, replaceWith);
   return { replaced };

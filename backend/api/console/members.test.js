@@ -127,6 +127,27 @@ describe('an import', () => {
     ]);
   });
 
+  test('of a full list gives each person their own link and entry in the log, and reuses an account', async () => {
+    const [{ admin, listed }, other] = [await openBoard(server), await openBoard(server)];
+    const emails = Array.from({ length: 1000 }, (_, at) => `staff${at}@maju.example`).with(
+      500,
+      other.secretary.email,
+    );
+    const text = ['Name,Email', ...emails.map((email, at) => `Person ${at},${email}`)].join('\n');
+    const { invited, linksCsv } = await admin.ok.post('/console/members/import', { text });
+    const links = csvRows(linksCsv);
+    expect([invited, links.map(({ Email }) => Email)]).toEqual([1000, emails]);
+    for (const { Link, Email } of [links[0], links[500], links[999]]) {
+      expect((await server.app.inject(new URL(Link).pathname)).body).toContain(Email);
+    }
+    const { userId } = other.secretary;
+    expect(await listed('/members')).toContainEqual(
+      expect.objectContaining({ userId, displayName: 'Person 500' }),
+    );
+    expect(await listed(`/audit?personId=${userId}`)).toMatchObject([{ action: 'member.invited' }]);
+    expect((await admin.ok.post('/console/members/import', { text })).invited).toBe(0);
+  });
+
   test("reads another workspace's export, whose cells are never formulas", async () => {
     const [from, to] = [await openBoard(server), await openBoard(server)];
     await from.admin.ok.post('/console/members', { ...RAVI, designation: '=1+1' });

@@ -11,9 +11,9 @@ import {
 } from '../../services/identity/profile.js';
 import { redeemCode, refreshSession } from '../../services/identity/sessions.js';
 import { isStandInGrant, standInSession } from '../../services/identity/standIn.js';
+import { whole } from '../shapes.js';
 
 const described = (summary, schema) => ({ schema: { summary, tags: ['Sign-in'], ...schema } });
-const wholeList = (items) => ({ items, next: null });
 
 /** Sessions, the signed-in person and their workspaces. None of these needs a workspace. */
 export async function identityRoutes(app) {
@@ -53,13 +53,13 @@ export async function identityRoutes(app) {
   app.get(
     '/workspaces',
     described('The workspaces that this session opens', { response: { 200: listOf(ownWorkspace) } }),
-    async ({ caller }) => wholeList(await ownWorkspaces(context, caller)),
+    async ({ caller }) => whole(await ownWorkspaces(context, caller)),
   );
 
   app.get(
     '/me/sessions',
     described('Where they are signed in', { response: { 200: listOf(ownSession) } }),
-    async ({ caller }) => wholeList(await ownSessions(context, caller)),
+    async ({ caller }) => whole(await ownSessions(context, caller)),
   );
 
   app.delete(

@@ -62,6 +62,29 @@ test('gained access brings an older meeting with its project, and lost access re
   expect([phone.dossiers.size, phone.directory.projects]).toEqual([0, []]);
 });
 
+test("a change to a meeting brings no directory, unless it opens a project's documents", async () => {
+  const { secretary, reviewer, chair } = await committee(server);
+  const readerIds = [reviewer.userId];
+  const { id: projectId } = await secretary.ok.post('/projects', {
+    type: 'series',
+    name: 'Board',
+    readerIds,
+  });
+  const storageKey = await scenes.uploaded(secretary, 'document', Buffer.from('Terms'));
+  await secretary.ok.post('/documents', { projectId, name: 'Terms.txt', storageKey });
+  const meeting = await aMeeting(secretary, { projectId });
+  await sign(chair, await circulate(secretary, await aDraft(secretary, meeting), [chair]));
+  const phone = follower(reviewer);
+  await phone.pull();
+
+  await secretary.ok.patch(`/meetings/${meeting.id}`, { location: 'Boardroom' });
+  expect(await phone.pull()).toMatchObject([
+    { dossiers: [{ meeting: { location: 'Boardroom' } }], directory: null },
+  ]);
+  await invite(secretary, meeting, reviewer);
+  expect(await phone.pull()).toMatchObject([{ directory: { documents: [{ name: 'Terms.txt' }] } }]);
+});
+
 test('a reviewer receives no recording, draft, evidence or suggestion', async () => {
   const { secretary, reviewer, chair } = await committee(server);
   const meeting = await aMeeting(secretary);

@@ -5,7 +5,7 @@ import { invitee, inviteeChange, newInvitee } from '#domain/invitees.js';
 import { meeting, meetingChange, meetingEvent, newMeeting } from '#domain/meetings.js';
 import { pageOfMeetings } from '../../repositories/meetings.js';
 import { openMeeting } from '../../services/access.js';
-import { dossierOf } from '../../services/dossiers.js';
+import { listFromDossier } from '../../services/dossiers.js';
 import { changeInvitee, createInvitee, deleteInvitee } from '../../services/invitees.js';
 import { deleteMeeting } from '../../services/meetingDeletion.js';
 import { changeMeeting, createMeeting, recordMeetingEvent } from '../../services/meetings.js';
@@ -78,7 +78,7 @@ export async function meetingRoutes(app) {
     app.get(
       `/meetings/:id/${path}`,
       { schema: { summary: `List a meeting's ${path.replace('-', ' ')}`, params: byId, response } },
-      inWorkspace(async (scope, { params }) => whole((await dossierOf(scope, params.id))[kind])),
+      inWorkspace(async (scope, { params }) => whole(await listFromDossier(scope, params.id, kind))),
     );
   }
 

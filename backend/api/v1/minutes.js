@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { count, day, id, line, listOf } from '#domain/fields.js';
+import { day, id, line, listOf } from '#domain/fields.js';
 import { circulation, minutesVersion, newVersion } from '#domain/minutes.js';
 import { paper } from '#domain/outline/index.js';
 import {
@@ -16,12 +16,13 @@ import { storedArchiveCopy } from '../../services/archiveCopies.js';
 import { addComment, circulate, respondWithNoComments } from '../../services/circulation.js';
 import { paperOf } from '../../services/papers.js';
 import { listOutcomes } from '../../services/register.js';
+import { prepareSignature } from '../../services/signatures.js';
 import { openVersion, saveVersion, versionFor } from '../../services/versions.js';
-import { inWorkspace, patiently } from '../inWorkspace.js';
-import { after, byId, download, readCursor, writeCursor } from '../shapes.js';
+import { inWorkspace, inWorkspaceAfter, patiently } from '../inWorkspace.js';
+import { after, byId, download, paged } from '../shapes.js';
 
-const OUTCOMES_A_PAGE = 100;
 const search = z.object({ q: line(0, 200), projectId: id, from: day, to: day, after }).partial();
+const registerOrder = recordedOutcome.pick({ startsAt: true, meetingId: true, kind: true, no: true }).shape;
 
 export async function minutesRoutes(app) {
   app.post(
@@ -92,7 +93,10 @@ export async function minutesRoutes(app) {
   app.post(
     '/approvals',
     { schema: { summary: 'Sign or return a version', body: newApproval, response: { 200: approval } } },
-    inWorkspace((scope, { body }) => decide(scope, body)),
+    inWorkspaceAfter(
+      (scope, { body }) => prepareSignature(scope, body.signatureKey),
+      (scope, takeSignature, { body }) => decide(scope, body, takeSignature),
+    ),
   );
   app.get(
     '/outcomes',
@@ -103,10 +107,8 @@ export async function minutesRoutes(app) {
         response: { 200: listOf(recordedOutcome) },
       },
     },
-    inWorkspace(async (scope, { query }) => {
-      const offset = readCursor(query.after, count) ?? 0;
-      const items = await listOutcomes(scope, { ...query, offset, limit: OUTCOMES_A_PAGE });
-      return { items, next: items.length === OUTCOMES_A_PAGE ? writeCursor(offset + items.length) : null };
-    }),
+    inWorkspace((scope, { query }) =>
+      paged(query.after, registerOrder, (page) => listOutcomes(scope, { ...query, ...page })),
+    ),
   );
 }

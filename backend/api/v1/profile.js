@@ -3,8 +3,13 @@ import { listOf } from '#domain/fields.js';
 import { deletionRequest, user } from '#domain/people.js';
 import { storageKey } from '#domain/uploads.js';
 import { ownDeletionRequests, requestDeletion } from '../../services/deletionRequests.js';
-import { deleteSavedSignature, readSavedSignature, saveSignature } from '../../services/signatures.js';
-import { inWorkspace, transact } from '../inWorkspace.js';
+import {
+  deleteSavedSignature,
+  prepareSignature,
+  readSavedSignature,
+  saveSignature,
+} from '../../services/signatures.js';
+import { inWorkspace, inWorkspaceAfter, transact } from '../inWorkspace.js';
 import { noContent, whole } from '../shapes.js';
 
 export async function profileRoutes(app) {
@@ -21,7 +26,7 @@ export async function profileRoutes(app) {
   app.put(
     '/me/signature',
     { schema: { summary: 'Save a signature', body: z.object({ storageKey }), response: { 200: user } } },
-    inWorkspace((scope, { body }) => saveSignature(scope, body.storageKey)),
+    inWorkspaceAfter((scope, { body }) => prepareSignature(scope, body.storageKey), saveSignature),
   );
   app.delete(
     '/me/signature',

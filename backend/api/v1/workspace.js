@@ -6,11 +6,12 @@ import { newProject, project, projectChange } from '#domain/projects.js';
 import { changesSince, listMembers } from '../../services/feed.js';
 import { changeProject, createProject, listProjects } from '../../services/projects.js';
 import { inWorkspace } from '../inWorkspace.js';
-import { after, byId, paged, readCursor, whole, writeCursor } from '../shapes.js';
+import { after, byId, paged, readCursor, writeCursor } from '../shapes.js';
 
 const feedCursor = z.object({
   view: z.string(),
   directory: z.int(),
+  shelf: z.string().optional(),
   after: z.int(),
   top: z.int().optional(),
   below: z.int().optional(),
@@ -46,8 +47,16 @@ export async function workspaceRoutes(app) {
   );
   app.get(
     '/projects',
-    { schema: { summary: 'List projects and series', response: { 200: listOf(project) } } },
-    inWorkspace(async (scope) => whole(await listProjects(scope))),
+    {
+      schema: {
+        summary: 'List projects and series',
+        querystring: z.object({ after }),
+        response: { 200: listOf(project) },
+      },
+    },
+    inWorkspace((scope, { query }) =>
+      paged(query.after, { name: project.shape.name, id }, (page) => listProjects(scope, page)),
+    ),
   );
   app.post(
     '/projects',

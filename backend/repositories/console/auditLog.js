@@ -18,7 +18,10 @@ export const auditRows = (scope, { action, personId, since, until, after }, limi
     .$if(personId, (query) => query.where((eb) => eb.or({ actorId: personId, subjectId: personId })))
     .$if(since, (query) => query.where('at', '>=', since))
     .$if(until, (query) => query.where('at', '<', until))
-    .$if(after, (query) => query.where('id', '<', after))
+    .$if(after, (query) =>
+      query.where(sql`(at, id) < (${auditEntries.query(scope, { id: after }).select('at')}, ${after})`),
+    )
+    .orderBy('at', 'desc')
     .orderBy('id', 'desc')
     .limit(limit)
     .execute();

@@ -1,6 +1,7 @@
 import { sql } from 'kysely';
 import { PENDING_STATUSES } from '#domain/actionItems.js';
-import { actionItems, deletionRequests } from '../tables.js';
+import { inMeeting } from '../meetings.js';
+import { actionItems, deletionRequests, meetingTies } from '../tables.js';
 
 /** Pending requests first. An email address is shown only while its owner is a member. */
 export const deletionEntries = (scope) =>
@@ -39,27 +40,34 @@ export const releaseOpenActions = ({ trx, workspaceId }, userId) =>
     .where('status', 'in', PENDING_STATUSES)
     .execute();
 
+/** Narrows a change of meetings to those that have ever named the person, which are few. */
+const naming = (scope, userId) =>
+  sql`meetings.id = any(array(${meetingTies.query(scope, { userId }).select('meetingId')}))`;
+
 /** Circulated minutes hold a name for good, so their meeting keeps it for the versions that follow. */
-export const keepNameInMinutedMeetings = ({ trx, workspaceId }, userId) =>
-  sql`update meetings set former_members = former_members || jsonb_build_object(
+export function keepNameInMinutedMeetings(scope, userId) {
+  const { trx, workspaceId } = scope;
+  return sql`update meetings set former_members = former_members || jsonb_build_object(
       'userId', user_id, 'displayName', display_name, 'designation', designation)
     from memberships
     where memberships.workspace_id = ${workspaceId} and user_id = ${userId}
-      and meetings.workspace_id = ${workspaceId} and meetings.id in (
-        (select meeting_id from invitees where workspace_id = ${workspaceId} and user_id = ${userId}
-          union select meeting_id from action_items
-          where workspace_id = ${workspaceId} and minuted ->> 'assigneeId' = ${userId})
-        intersect select meeting_id from minutes_versions where workspace_id = ${workspaceId} and status <> 'draft'
-      )`.execute(trx);
+      and meetings.workspace_id = ${workspaceId} and ${naming(scope, userId)}
+      and (${inMeeting('invitees', sql`r.user_id = ${userId}`)}
+        or ${inMeeting('actionItems', sql`r.minuted ->> 'assigneeId' = ${userId}`)})
+      and ${inMeeting('minutesVersions', sql`r.status <> 'draft'`)}`.execute(trx);
+}
 
 /** Takes a person off the series that they may read, and the meetings that they have yet to approve. */
-export async function dropFromLists({ trx, workspaceId }, userId) {
+export async function dropFromLists(scope, userId) {
   const dropping = (table, column) =>
-    trx
+    scope.trx
       .updateTable(table)
       .set({ [column]: sql`array_remove(${sql.ref(column)}, ${userId})`, updatedAt: new Date() })
-      .where('workspaceId', '=', workspaceId)
+      .where('workspaceId', '=', scope.workspaceId)
       .where(sql`${userId} = any(${sql.ref(column)})`);
   await dropping('projects', 'readerIds').execute();
-  await dropping('meetings', 'approverIds').where('status', '<>', 'closed').execute();
+  await dropping('meetings', 'approverIds')
+    .where(naming(scope, userId))
+    .where('status', '<>', 'closed')
+    .execute();
 }

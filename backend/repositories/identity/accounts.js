@@ -33,21 +33,39 @@ export const accountsWithEmail = (db, email) =>
 export const linkedAccountsOf = (db, providerId) =>
   accountsWithUsers(db).where('providerId', '=', providerId).where('subject', 'is not', null).execute();
 
-/** The account with this address and provider, made if there is none. */
-export async function ensureAccount(trx, { email, providerId, displayName }) {
-  await sql`select pg_advisory_xact_lock(hashtextextended(${email}, 2))`.execute(trx);
-  const known = await accountByEmail(trx, email, providerId);
-  if (known) return known;
-  const user = await trx
+/** Every account with one of these addresses. No other can be made for them until the transaction ends. */
+export async function lockAddresses(trx, emails) {
+  // In order, so that two transactions cannot wait for each other.
+  await sql`select pg_advisory_xact_lock(hashtextextended(email, 2))
+    from unnest(${emails.toSorted()}::text[]) email`.execute(trx);
+  return accountsWithUsers(trx)
+    .where(sql`accounts.email = any(${emails})`)
+    .execute();
+}
+
+/** Makes a user with an account for each `{ email, providerId, displayName }`, and returns the accounts. */
+export async function insertAccounts(trx, people) {
+  if (people.length === 0) return [];
+  const users = await trx
     .insertInto('users')
-    .values({ displayName, email })
-    .returning('id')
-    .executeTakeFirst();
+    .values(people.map(({ displayName, email }) => ({ displayName, email })))
+    .returning(['id', 'email'])
+    .execute();
+  const idOf = new Map(users.map(({ id, email }) => [email, id]));
   return trx
     .insertInto('accounts')
-    .values({ userId: user.id, email, providerId })
+    .values(people.map(({ email, providerId }) => ({ userId: idOf.get(email), email, providerId })))
     .returningAll()
-    .executeTakeFirst();
+    .execute();
+}
+
+/** The account with this address and provider, made if there is none. */
+export async function ensureAccount(trx, person) {
+  const known = await lockAddresses(trx, [person.email]);
+  return (
+    known.find(({ providerId }) => providerId === person.providerId) ??
+    (await insertAccounts(trx, [person]))[0]
+  );
 }
 
 export const updateAccount = (db, userId, fields) =>

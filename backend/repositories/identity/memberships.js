@@ -16,14 +16,43 @@ export async function membershipsOfUser(trx, userId) {
     .execute();
 }
 
-/** This workspace's members with their accounts, optionally only those with one address. */
-export const memberAccounts = (scope, email) =>
-  memberships
-    .query(scope)
-    .innerJoin('accounts', 'accounts.userId', 'memberships.userId')
-    .selectAll('accounts')
-    .select(['admin', 'active', 'awaitingLink'])
-    .$if(email !== undefined, (query) => query.where('email', '=', email))
+const withAccounts = (scope, filter) =>
+  memberships.query(scope, filter).innerJoin('accounts', 'accounts.userId', 'memberships.userId');
+
+/** This workspace's members with their accounts. */
+export const memberAccounts = (scope) =>
+  withAccounts(scope).selectAll('accounts').select(['admin', 'active', 'awaitingLink']).execute();
+
+/** Those of these addresses that members have. */
+export async function addressesOfMembers(scope, emails) {
+  const rows = await withAccounts(scope)
+    .select('email')
+    .where(sql`email = any(${emails})`)
+    .execute();
+  return rows.map(({ email }) => email);
+}
+
+/** Members with what their accounts and sessions tell of how they sign in. */
+export const signInFacts = (scope, filter) =>
+  withAccounts(scope, filter)
+    .select([
+      'memberships.id',
+      'memberships.userId',
+      'displayName',
+      'designation',
+      'roles',
+      'admin',
+      'active',
+    ])
+    .select([
+      'email',
+      'providerId',
+      sql`case when provider_id is null then not awaiting_link else subject is not null end`.as('joined'),
+      sql`authenticator is not null`.as('authenticator'),
+      sql`coalesce((select max(last_used_at) from sessions where user_id = accounts.user_id), last_seen_at)`.as(
+        'lastSeenAt',
+      ),
+    ])
     .execute();
 
 export const insertWorkspace = (trx, workspace) =>

@@ -47,15 +47,6 @@ export const sessionsOf = (db, userId) =>
     .orderBy('lastUsedAt', 'desc')
     .execute();
 
-/** When each of these people last used a session. */
-export const lastUses = (db, userIds) =>
-  db
-    .selectFrom('sessions')
-    .select(['userId', (eb) => eb.fn.max('lastUsedAt').as('at')])
-    .where((eb) => eb('userId', '=', eb.fn.any(eb.val(userIds))))
-    .groupBy('userId')
-    .execute();
-
 export const removeSessions = (db, filter) =>
   db
     .deleteFrom('sessions')

@@ -6,14 +6,17 @@ const live = (query, kind, hash) =>
     .where('kind', '=', kind)
     .where('expiresAt', '>', sql`now()`);
 
-export const insertTicket = (db, { seconds, data, ...ticket }) =>
+/** Stores tickets that live for `seconds`, and returns when they all expire. */
+export const insertTickets = (db, tickets, seconds) =>
   db
     .insertInto('tickets')
-    .values({
-      ...ticket,
-      data: JSON.stringify(data),
-      expiresAt: sql`now() + ${seconds} * interval '1 second'`,
-    })
+    .values(
+      tickets.map(({ data, ...ticket }) => ({
+        ...ticket,
+        data: JSON.stringify(data),
+        expiresAt: sql`now() + ${seconds} * interval '1 second'`,
+      })),
+    )
     .returning('expiresAt')
     .executeTakeFirst();
 
@@ -29,16 +32,15 @@ export const updateTicket = (db, kind, hash, { userId, data }) =>
     .returning(['userId', 'data'])
     .executeTakeFirst();
 
-/** Deletes the tickets that match `filter`, and whose data holds `data`. */
+/** Deletes the tickets that match `filter`, in which a list means any of its values, and whose data holds `data`. */
 export const removeTickets = (db, filter, data = {}) =>
   db
     .deleteFrom('tickets')
-    .where((eb) => eb.and(filter))
+    .where((eb) =>
+      eb.and(Object.entries(filter).map(([column, wanted]) => eb(column, 'in', [wanted].flat()))),
+    )
     .where('data', '@>', JSON.stringify(data))
     .execute();
-
-export const removeTicketsOfKinds = (db, userId, kinds) =>
-  db.deleteFrom('tickets').where('userId', '=', userId).where('kind', 'in', kinds).execute();
 
 export const removeExpiredTickets = (db) =>
   db

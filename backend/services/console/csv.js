@@ -5,4 +5,5 @@ const FORMULA_START = /(^|[;\t\r\n])(?=[ "]*[=+\-@＝＋－＠])/g;
 const asText = (cell) => String(cell ?? '').replace(FORMULA_START, "$1'");
 
 /** Rows as lines of CSV in which no cell can run as a formula. */
-export const csvLines = (rows) => rows.map((cells) => `${Papa.unparse([cells.map(asText)])}\r\n`).join('');
+export const csvLines = (rows) =>
+  rows.length === 0 ? '' : `${Papa.unparse(rows.map((cells) => cells.map(asText)))}\r\n`;

@@ -5,6 +5,7 @@ import { conflict } from '../../core/problems.js';
 import { allWorkspaces, databaseBytes, storedBytes } from '../../repositories/console/hosting.js';
 import { insertWorkspace } from '../../repositories/identity/memberships.js';
 import { readFact } from '../../repositories/serverFacts.js';
+import { memberships } from '../../repositories/tables.js';
 import { audit } from '../audit.js';
 import { inviteMember } from '../identity/index.js';
 import { asOperator } from '../identity/scopes.js';
@@ -21,10 +22,10 @@ async function describeEach(context, describe) {
 }
 
 export const listWorkspaces = (context) =>
-  describeEach(context, async (scope) => {
-    const active = (await roster(scope)).filter((member) => member.active);
-    return { activeMembers: active.length, admins: active.filter(({ admin }) => admin) };
-  });
+  describeEach(context, async (scope) => ({
+    activeMembers: await memberships.count(scope, { active: true }),
+    admins: await roster(scope, { active: true, admin: true }),
+  }));
 
 const inviteFirstAdmin = (scope, person) =>
   inviteMember(scope, { ...person, designation: '', roles: ROLES, admin: true });
@@ -41,9 +42,9 @@ export const createWorkspace = (context, actor, { name, timeZone, ...person }) =
 /** Replaces a lost or misaddressed first invitation. Once an admin has signed in, the members are theirs. */
 export const replaceFirstAdmin = (context, actor, workspaceId, person) =>
   asOperator(context, actor, workspaceId, async (scope) => {
-    const members = await roster(scope);
-    if (members.some(isWorkingAdmin)) throw conflict('has_admin', 'This workspace already has an admin');
-    for (const invited of members.filter(({ admin, joined }) => admin && !joined)) {
+    const admins = await roster(scope, { admin: true });
+    if (admins.some(isWorkingAdmin)) throw conflict('has_admin', 'This workspace already has an admin');
+    for (const invited of admins.filter(({ joined }) => !joined)) {
       await withdrawInvitation(scope, invited);
     }
     return inviteFirstAdmin(scope, person);

@@ -6,7 +6,6 @@ import {
   releaseOpenActions,
 } from '../../repositories/console/departures.js';
 import { memberships } from '../../repositories/tables.js';
-import { membersOf } from '../../repositories/workspaces.js';
 import { audit } from '../audit.js';
 import { forgetIfUnattached, signInStates } from '../identity/index.js';
 import { changedFields } from './changedFields.js';
@@ -14,12 +13,9 @@ import { csvLines } from './csv.js';
 
 const alphabet = new Intl.Collator('en');
 
-/** Every member, with how they sign in. */
-export async function roster(scope) {
-  const states = new Map((await signInStates(scope)).map((state) => [state.userId, state]));
-  const members = (await membersOf(scope)).map((member) => ({ ...member, ...states.get(member.userId) }));
-  return members.sort((a, b) => alphabet.compare(a.displayName, b.displayName));
-}
+/** Every member, or those who match `filter`, with how they sign in. */
+export const roster = async (scope, filter) =>
+  (await signInStates(scope, filter)).sort((a, b) => alphabet.compare(a.displayName, b.displayName));
 
 export async function rosterCsv(scope) {
   const rows = (await roster(scope)).map((member) => [
@@ -37,7 +33,7 @@ export const isWorkingAdmin = ({ admin, active, joined }) => admin && active && 
 
 // Checked after the change, under the writers' turn, so that two admins cannot remove each other at once.
 export async function keepAnAdmin(scope) {
-  if ((await roster(scope)).some(isWorkingAdmin)) return;
+  if ((await roster(scope, { admin: true })).some(isWorkingAdmin)) return;
   throw conflict('last_admin', 'A workspace must keep one active admin who has signed in');
 }
 
@@ -69,7 +65,7 @@ export async function withdrawInvitation(scope, { userId, displayName }) {
 
 /** For a misaddressed invitation. Someone who has signed in is deactivated instead. */
 export async function removeInvited(scope, userId) {
-  const member = found((await roster(scope)).find((entry) => entry.userId === userId));
+  const member = found((await roster(scope, { userId }))[0]);
   if (member.joined) throw conflict('already_joined', 'This person has signed in. Deactivate them instead');
   await withdrawInvitation(scope, member);
 }

@@ -2,7 +2,7 @@ import { subDays } from 'date-fns/subDays';
 import { conflict } from '../../core/problems.js';
 import { accountByEmail, addNotice, updateAccount } from '../../repositories/identity/accounts.js';
 import { removeSessions } from '../../repositories/identity/sessions.js';
-import { removeTicketsOfKinds } from '../../repositories/identity/tickets.js';
+import { removeTickets } from '../../repositories/identity/tickets.js';
 import { updateUser } from '../../repositories/identity/users.js';
 import { auditAccount } from './scopes.js';
 
@@ -19,13 +19,13 @@ export const recentNotices = ({ notices }) =>
 
 /** Ends a person's sessions and their sign-ins under way. */
 export async function signOutEverywhere(trx, userId) {
-  await removeTicketsOfKinds(trx, userId, ['attempt', 'handover', 'code']);
+  await removeTickets(trx, { userId, kind: ['attempt', 'handover', 'code'] });
   await removeSessions(trx, { userId });
 }
 
 /** The same for when their credentials have changed, after which an older reset link must not undo that. */
 export async function revokeAccess(trx, userId) {
-  await removeTicketsOfKinds(trx, userId, ['reset']);
+  await removeTickets(trx, { userId, kind: 'reset' });
   await signOutEverywhere(trx, userId);
 }
 

@@ -1,8 +1,8 @@
+export { inviteMember, inviteMembers } from './invitations.js';
 export {
   createMemberLink,
   endMemberSession,
   forgetIfUnattached,
-  inviteMember,
   memberSessions,
   relinkMember,
   requireAuthenticator,

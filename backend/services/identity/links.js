@@ -9,16 +9,23 @@ import { audit } from '../audit.js';
 import { isClaimed, resetPassword } from './accounts.js';
 import { checkPassword, hashNewPassword } from './passwords.js';
 import { inTransaction, joinedMemberships } from './scopes.js';
-import { issueTicket, readTicket, takeTicket } from './tickets.js';
+import { issueTickets, readTicket, takeTicket } from './tickets.js';
 
 export const linkExpired = () => new Problem(410, 'link_expired', 'This link has expired or has been used');
 
-/** A one-time `invitation` or `reset` link, which cancels the one before. An operator's names no workspace. */
-export async function issueLink({ trx, workspaceId = null }, kind, userId) {
-  await removeTickets(trx, { kind, userId }, kind === 'invitation' ? { workspaceId } : {});
-  const { token, expiresAt } = await issueTicket(trx, kind, { userId, data: { workspaceId } });
-  return { path: `/auth/${kind}/${token}`, expiresAt };
+/** A one-time `invitation` or `reset` link each, which cancels the one before. An operator's names no workspace. */
+export async function issueLinks({ trx, workspaceId = null }, kind, userIds) {
+  if (userIds.length === 0) return [];
+  await removeTickets(trx, { kind, userId: userIds }, kind === 'invitation' ? { workspaceId } : {});
+  const tickets = await issueTickets(
+    trx,
+    kind,
+    userIds.map((userId) => ({ userId, data: { workspaceId } })),
+  );
+  return tickets.map(({ token, expiresAt }) => ({ path: `/auth/${kind}/${token}`, expiresAt }));
 }
+
+export const issueLink = async (scope, kind, userId) => (await issueLinks(scope, kind, [userId]))[0];
 
 /** A workspace may hand an account to someone else only if the account opens nothing beyond that workspace. */
 export async function requireOnlyHere({ trx, workspaceId }, { userId, operator }) {

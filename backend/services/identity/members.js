@@ -1,68 +1,26 @@
-import { domainOf, emailAddress } from '#domain/identity.js';
 import { conflict, found, notFound } from '../../core/problems.js';
-import {
-  accountByEmail,
-  accountOf,
-  ensureAccount,
-  removeAccount,
-  updateAccount,
-} from '../../repositories/identity/accounts.js';
-import { memberAccounts, membershipsOfUser } from '../../repositories/identity/memberships.js';
-import { providerOfWorkspace } from '../../repositories/identity/providers.js';
-import { lastUses, sessionsOf } from '../../repositories/identity/sessions.js';
+import { accountOf, removeAccount, updateAccount } from '../../repositories/identity/accounts.js';
+import { membershipsOfUser, signInFacts } from '../../repositories/identity/memberships.js';
+import { sessionsOf } from '../../repositories/identity/sessions.js';
 import { removeTickets } from '../../repositories/identity/tickets.js';
 import { updateUser } from '../../repositories/identity/users.js';
 import { memberships } from '../../repositories/tables.js';
 import { updateWorkspace } from '../../repositories/workspaces.js';
 import { audit } from '../audit.js';
-import { markChangedHands, mayAdopt, NO_SIGNATURE, requireFreeAddress, revokeAccess } from './accounts.js';
+import { markChangedHands, NO_SIGNATURE, requireFreeAddress, revokeAccess } from './accounts.js';
 import { issueLink, requireOnlyHere } from './links.js';
 import { endSession } from './sessions.js';
 
-const hasJoined = ({ providerId, subject, awaitingLink }) => (providerId ? subject !== null : !awaitingLink);
-
-/** Someone who is about to move to this provider is invited as themselves, and not as a second person. */
-async function accountToInvite(trx, invited) {
-  const { email, providerId } = invited;
-  const builtIn =
-    providerId && !(await accountByEmail(trx, email, providerId)) && (await accountByEmail(trx, email, null));
-  const isMoving = builtIn && mayAdopt(providerId, builtIn, await membershipsOfUser(trx, builtIn.userId));
-  return isMoving ? builtIn : ensureAccount(trx, invited);
-}
-
-/** Adds a member, who can be listed and given actions at once. `link` is null if the provider signs them in. */
-export async function inviteMember(scope, { email: typed, displayName, designation, roles, admin }) {
-  const email = emailAddress.parse(typed);
-  if ((await memberAccounts(scope, email)).length > 0) {
-    throw conflict('already_member', 'Someone with this email is already a member');
-  }
-  const provider = await providerOfWorkspace(scope.trx, scope.workspaceId);
-  const providerId = provider.enabled && provider.domains.includes(domainOf(email)) ? provider.id : null;
-  const account = await accountToInvite(scope.trx, { email, providerId, displayName });
-  const { userId } = account;
-  const fields = { userId, displayName, designation, roles, admin, awaitingLink: !account.providerId };
-  const membership = await memberships.insert(scope, fields);
-  await audit(scope, 'member.invited', userId, { roles: membership.roles, admin: membership.admin });
-  return { membership, link: providerId ? null : await issueLink(scope, 'invitation', userId) };
-}
-
-/** How each member signs in, and whether they have yet. */
-export async function signInStates(scope) {
-  const accounts = await memberAccounts(scope);
-  const uses = await lastUses(
-    scope.trx,
-    accounts.map(({ userId }) => userId),
-  );
-  const lastUseOf = new Map(uses.map(({ userId, at }) => [userId, at]));
+/** The members who match `filter`, with how each signs in, and whether they have yet. */
+export async function signInStates(scope, filter) {
   // Inviting an address must tell nothing about an account that it has in another workspace.
-  return accounts.map((account) => ({
-    userId: account.userId,
-    email: account.email,
-    way: account.providerId ? 'provider' : 'password',
-    joined: hasJoined(account),
-    authenticator: hasJoined(account) && account.authenticator !== null,
-    lastSeenAt: hasJoined(account) ? (lastUseOf.get(account.userId) ?? account.lastSeenAt) : null,
-  }));
+  return (await signInFacts(scope, filter)).map((member) =>
+    Object.assign(member, {
+      way: member.providerId ? 'provider' : 'password',
+      authenticator: member.joined && member.authenticator,
+      lastSeenAt: member.joined ? member.lastSeenAt : null,
+    }),
+  );
 }
 
 async function findMember(scope, userId) {

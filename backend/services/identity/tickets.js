@@ -1,6 +1,6 @@
 import { randomBytes } from 'node:crypto';
 import { sha256Of } from '../../core/secrets.js';
-import { deleteTicket, findTicket, insertTicket } from '../../repositories/identity/tickets.js';
+import { deleteTicket, findTicket, insertTickets } from '../../repositories/identity/tickets.js';
 
 const MINUTE = 60;
 const HOUR = 60 * MINUTE;
@@ -21,11 +21,20 @@ const LIFETIMES = {
 export const lifetimeOf = (kind) => LIFETIMES[kind];
 export const randomToken = () => randomBytes(32).toString('base64url');
 
-/** Stores `data` behind a token. Only the token's hash is kept, so a copy of the database opens nothing. */
-export async function issueTicket(db, kind, { token = randomToken(), userId, data = {} } = {}) {
-  const ticket = { hash: sha256Of(token), kind, userId, data, seconds: lifetimeOf(kind) };
-  return { token, ...(await insertTicket(db, ticket)) };
+/** Stores each `data` behind a token. Only the token's hash is kept, so a copy of the database opens nothing. */
+export async function issueTickets(db, kind, wanted) {
+  const tokens = wanted.map(({ token = randomToken() }) => token);
+  const tickets = wanted.map(({ userId, data = {} }, at) => ({
+    hash: sha256Of(tokens[at]),
+    kind,
+    userId,
+    data,
+  }));
+  const { expiresAt } = await insertTickets(db, tickets, lifetimeOf(kind));
+  return tokens.map((token) => ({ token, expiresAt }));
 }
+
+export const issueTicket = async (db, kind, ticket = {}) => (await issueTickets(db, kind, [ticket]))[0];
 
 export const readTicket = (db, kind, token) => findTicket(db, kind, sha256Of(token));
 
