@@ -1,12 +1,20 @@
 import { newestOf } from '#domain/minutes.js';
-import { minutesOutline, unsignedPaper } from '#domain/outline/index.js';
+import { linesOf } from '#domain/outline/blocks.js';
+import { minutesOutline, refuseIfTooLong, unsignedPaper } from '#domain/outline/index.js';
 import { inviteesOf } from '../repositories/invitees.js';
 import { versionHeaders } from '../repositories/minutes.js';
 import { approvals, projects } from '../repositories/tables.js';
 import { currentWorkspace, membersOf } from '../repositories/workspaces.js';
 
+/** Each line of a section becomes a paragraph, so that too many are known before the cost of numbering them. */
+function refuseEndlessSections({ sections }) {
+  const text = linesOf(sections.map(({ body }) => body).join('\n')).join('\n');
+  refuseIfTooLong({ parts: [{ blocks: [{ text }] }] });
+}
+
 /** The outline of a draft, from the meeting as it stands now. */
 export async function outlineOfDraft(scope, meeting, version, approverIds) {
+  refuseEndlessSections(version.content);
   const approved = await versionHeaders(scope, { meetingId: meeting.id, status: 'approved' });
   const invitees = await inviteesOf(scope, meeting.id);
   const named = [

@@ -1,10 +1,16 @@
 import { CONSOLE_LIMITS, newLogo, workspaceFields, workspaceSettings } from '#domain/console.js';
 import { normaliseLogo } from '#documents';
+import { Problem } from '../../core/problems.js';
 import { currentWorkspace } from '../../repositories/workspaces.js';
 import { changeWorkspace } from '../../services/console/workspaceSettings.js';
 import { asAdmin, asAdminAfter } from './asAdmin.js';
 
 const response = { 200: workspaceSettings };
+
+function readLogo(bytes) {
+  if (bytes.length <= CONSOLE_LIMITS.logoBytes) return normaliseLogo(bytes);
+  throw new Problem(413, 'too_large', `A logo can be at most ${CONSOLE_LIMITS.logoBytes / 2 ** 20} MB`);
+}
 
 export async function workspaceRoutes(app) {
   app.get(
@@ -25,7 +31,7 @@ export async function workspaceRoutes(app) {
       bodyLimit: CONSOLE_LIMITS.logoBytes * 1.5,
     },
     asAdminAfter(
-      ({ body }) => normaliseLogo(Buffer.from(body.image, 'base64')),
+      ({ body }) => readLogo(Buffer.from(body.image, 'base64')),
       (scope, png) => changeWorkspace(scope, { logo: png.toString('base64') }),
     ),
   );

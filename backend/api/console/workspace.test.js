@@ -42,6 +42,7 @@ test('a logo is stored as a small PNG, and a bad one leaves it in place', async 
     '422 not_an_image',
   );
   expect(await refusal(upload(Buffer.alloc(5_000_000)))).toBe('422 not_an_image');
+  expect(await refusal(upload(Buffer.alloc(5 * 2 ** 20 + 1)))).toBe('413 too_large');
   expect(await refusal(upload(Buffer.alloc(6_000_000)))).toBe('413 too_large');
   expect(await admin.ok.get('/console/workspace')).toMatchObject({ logo });
   expect(await admin.ok.delete('/console/workspace/logo')).toMatchObject({ logo: null });

@@ -1,6 +1,7 @@
 import { authenticate } from '../../services/identity/sessions.js';
 import { compressReplies } from '../compression.js';
 import { consoleRoutes } from '../console/index.js';
+import { refuseCrowdedBody } from '../crowdedBodies.js';
 import { identityRoutes } from '../identity/index.js';
 import { actionItemRoutes } from './actionItems.js';
 import { documentRoutes } from './documents.js';
@@ -36,6 +37,7 @@ export async function apiV1(app) {
       /^Bearer (.+)$/i.exec(request.headers.authorization)?.[1],
     );
   });
+  app.addHook('preValidation', refuseCrowdedBody);
   app.get('/openapi.json', { config: { public: true }, schema: { hide: true } }, () => app.swagger());
 
   for (const routes of RESOURCES) await app.register(routes);

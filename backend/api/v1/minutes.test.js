@@ -83,6 +83,10 @@ describe('review', () => {
     const { id } = await aDraft(secretary, await aMeeting(secretary), { sections });
     const reply = await secretary.post(`/minutes-versions/${id}/circulation`, circulationTo([chair]));
     expect(statusAndCode(reply)).toEqual([422, 'too_long_to_print']);
+    expect(statusAndCode(await secretary.get(`/minutes-versions/${id}/paper`))).toEqual([
+      422,
+      'too_long_to_print',
+    ]);
   });
 
   test('a return needs a comment, and makes the next draft', async () => {
@@ -148,4 +152,15 @@ test("the record lists only each meeting's latest approved version", async () =>
     'Awarded to Syarikat Baru.',
   ]);
   expect([await found('to=2027-02-28'), await found('q=%25')]).toEqual([[], []]);
+});
+
+test('minutes may cite as many lines as fit in a request, and longer lists are refused unread', async () => {
+  const meeting = await aMeeting(secretary);
+  const citing = (count, segmentId) => {
+    const evidence = Array(5000).fill(segmentId);
+    const decisions = Array.from({ length: count / 5000 }, (_, no) => ({ no, text: 'Agreed.', evidence }));
+    return secretary.post('/minutes-versions', scenes.minutesFor(meeting, { decisions }));
+  };
+  expect((await citing(50_000, meeting.id)).statusCode).toBe(200);
+  expect(statusAndCode(await citing(500_000, 0))).toEqual([413, 'too_large']);
 });

@@ -5,6 +5,8 @@ import { columnOf, grantsIn, tickOf } from './sheetWords.js';
 
 const DELIMITERS = ['\t', ',', ';', '|'];
 const ROWS_ABOVE_HEADINGS = 50;
+// With room for empty rows between people.
+const MOST_ROWS = 20 * CONSOLE_LIMITS.importRows;
 // What a decoder leaves of another encoding, or of a workbook.
 const NOT_TEXT = /[\uFFFD\0]/;
 const INVISIBLE = /[\u200B\u2060\uFEFF\u00AD]/g;
@@ -68,8 +70,19 @@ function markRepeats(rows) {
   }
 }
 
+const tooLong = () =>
+  new InputError('sheet_too_long', `At most ${CONSOLE_LIMITS.importRows} people can be imported at once`);
+
+/** A spreadsheet can save any number of empty rows after its last. */
+function withoutEmptyEnd(text) {
+  let end = text.length;
+  while (end > 0 && ['\n', ' ', ...DELIMITERS].includes(text[end - 1])) end -= 1;
+  return text.slice(0, end);
+}
+
 function readRecords(text, delimiter) {
-  const { data, errors } = Papa.parse(text, { delimiter, newline: '\n' });
+  const { data, errors } = Papa.parse(text, { delimiter, newline: '\n', preview: MOST_ROWS + 1 });
+  if (data.length > MOST_ROWS) throw tooLong();
   const records = data.map((cells, index) => ({ row: index + 1, cells: cells.map(tidy) }));
   return { records, misquoted: new Set(errors.map(({ row }) => row + 1)) };
 }
@@ -85,7 +98,7 @@ export function readMemberSheet(pasted) {
       'This is not UTF-8 text. Save it as CSV UTF-8, or paste the cells',
     );
   }
-  const text = pasted.replace(/\r\n?/g, '\n');
+  const text = withoutEmptyEnd(pasted.replace(/\r\n?/g, '\n'));
   const { delimiter, index } = findHeadings(text);
   const { records, misquoted } = readRecords(text, delimiter);
   const { cells: top } = records[index];
@@ -96,12 +109,7 @@ export function readMemberSheet(pasted) {
   }
   const filled = records.slice(index + 1).filter(({ cells }) => cells.some(hasWords) && !isHeadingRow(cells));
   if (filled.length === 0) throw new InputError('sheet_empty', 'There is nobody under the headings');
-  if (filled.length > CONSOLE_LIMITS.importRows) {
-    throw new InputError(
-      'sheet_too_long',
-      `At most ${CONSOLE_LIMITS.importRows} people can be imported at once`,
-    );
-  }
+  if (filled.length > CONSOLE_LIMITS.importRows) throw tooLong();
   const rows = filled.map(({ row, cells }) => ({
     row,
     ...readRow(cells, columns),

@@ -95,6 +95,7 @@ test.each([
   ['sheet_repeated_heading', 'Name,Email,E-mel\nAli,a@maju.example,b@maju.example'],
   ['sheet_not_text', new TextDecoder().decode(Buffer.from(CLEAN, 'latin1'))],
   ['sheet_too_long', `${HEADINGS}\n${`${JOSE}\n`.repeat(1001)}`],
+  ['sheet_too_long', `${HEADINGS}\n${JOSE}${'\n'.repeat(30_000)}${JOSE}`],
 ])('a whole list is refused with %s', (code, text) => {
   expect(() => readMemberSheet(text)).toThrow(expect.objectContaining({ code }));
 });
@@ -123,4 +124,8 @@ test('any text under the headings gives rows or a refusal', () => {
     }
   });
   fc.assert(property, { seed: 6, numRuns: 500 });
+});
+
+test('any number of empty rows may follow the last person', () => {
+  expect(readMemberSheet(CLEAN + '\r\n,,,'.repeat(100_000))).toEqual(readMemberSheet(CLEAN));
 });
