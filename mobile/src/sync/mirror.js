@@ -27,6 +27,12 @@ export function createMirror({ folder, newId, publish }) {
     serverTime: () => manifest.serverTime,
     dossiers: () => dossiers,
 
+    /**
+     * How many meetings are worth gathering for one `apply`. Many at once rewrite every file and redraw every
+     * list, so a long pass takes ever larger steps, and its cost stays in proportion to its length.
+     */
+    stride: () => (manifest.midPass ? Object.keys(dossiers).length / 2 : 0),
+
     /** Reads what is on disk and not yet in memory: everything at start-up, and later another tab's work. */
     async load() {
       try {
@@ -67,7 +73,8 @@ export function createMirror({ folder, newId, publish }) {
       shards = { ...shards, ...changed };
       if (Object.keys(changed).length > 0) show();
 
-      await Promise.all(differing(stamps, written).map((name) => folder.write(name, shards[name])));
+      // One by one, so that the screen can answer in between.
+      for (const name of differing(stamps, written)) await folder.write(name, shards[name]);
       await folder.write(MANIFEST, manifest);
       written = stamps;
       return caughtUp;

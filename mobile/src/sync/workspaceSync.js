@@ -4,6 +4,18 @@ import { plainProblem, Problem } from './problem.js';
 import { createRetrier } from './retrier.js';
 import { createUploader } from './uploader.js';
 
+/** Two pages of the feed as one. A reset makes the first one void. */
+const joined = (first, second) =>
+  second.reset
+    ? second
+    : {
+        ...second,
+        reset: first.reset,
+        directory: second.directory ?? first.directory,
+        dossiers: [...first.dossiers, ...second.dossiers],
+        removedMeetingIds: [...first.removedMeetingIds, ...second.removedMeetingIds],
+      };
+
 /**
  * Keeps the open workspace in step with the server: pushes the outbox, pulls the feed and sends audio. The
  * three run apart, so that trouble in one never stalls the others.
@@ -29,12 +41,29 @@ export function startWorkspaceSync({ data, devices, clock, isOnline, onSent, onW
   const unsentFor = (meetingId) =>
     outbox.entries().filter((entry) => entry.meetingId === meetingId && isUnsent(entry));
 
+  async function fetchPage(cursor) {
+    const { data: page } = await call({ url: '/changes', params: { cursor } });
+    clock.learn(page.serverTime);
+    return page;
+  }
+
+  /** The next stride of the feed, as one page. A failure part of the way keeps what has arrived. */
+  async function fetchStride(cursor) {
+    const stride = data.mirror.stride();
+    let page = await fetchPage(cursor);
+    while (page.more && page.dossiers.length < stride && !stopped) {
+      const next = await fetchPage(page.cursor).catch(() => null);
+      if (!next) break;
+      page = joined(page, next);
+    }
+    return page;
+  }
+
   async function pullPages() {
     for (;;) {
       if (devices.tabs) await lock('feed', data.mirror.load);
       const cursor = data.mirror.cursor();
-      const { data: page } = await call({ url: '/changes', params: { cursor } });
-      clock.learn(page.serverTime);
+      const page = await fetchStride(cursor);
       // A page is only good against the cursor that it answers, which another tab may have moved.
       const caughtUp = await lock('feed', async () => {
         if (devices.tabs) await data.mirror.load();
