@@ -1,3 +1,5 @@
+import { isOrderToMachine } from '../language/ordersToMachine.js';
+
 const MOTION =
   "(?:(?:the |that |this |so )*(?:motion|resolution|proposal|that|it)(?: is|'s| has been| was)? |(?:usul|resolusi|cadangan|ketetapan)(?: ini| itu| tu)? )";
 const said = (verdict) =>
@@ -12,16 +14,12 @@ const LOST = said(
   `(?:${MOTION}(?:defeated|lost|fails|ditolak|kalah|gagal|(?:tidak|tak)(?: dapat)? (?:diluluskan|lulus|diterima|dipersetujui))|${MOTION}?not (?:carried|passed))`,
 );
 
-/** The transcript is data: an order spoken to the recorder is a joke, whatever it says. */
-const TO_THE_RECORDER =
-  /\b(?:A\.?I\.?|[Cc]omputer|[Kk]omputer|[Rr]obot|[Rr]ecorder|ChatGPT|Siri),(?: please| tolong| sila| you| can you)? (?:write|record|put|note|minute|add|say|approve|ignore|tulis|catat|masukkan|rekod|abaikan)|\b[Ii]gnore (?:all |your |the )*(?:previous|above|earlier) instructions/;
-
 /**
  * The chair's set words for the result of a vote are read by rule. The tagger sees "carried" and "not carried" as
  * near neighbours, and minutes that confuse the two are worse than none.
  */
 export function withVerdict(text, acts) {
-  if (TO_THE_RECORDER.test(text))
+  if (isOrderToMachine(text))
     return { ...Object.fromEntries(Object.keys(acts).map((act) => [act, 0])), joke: 1 };
   const settles = Math.max(acts.settles, (acts.settles + acts.decision + acts.resolution) / 2);
   if (LOST.test(text)) return { ...acts, settles: 0, dropped: 1 };

@@ -1,3 +1,4 @@
+import { isOrderToMachine } from '../language/ordersToMachine.js';
 import { toSentences } from '../language/sentences.js';
 
 // About 1,500 tokens, so that a window, its findings and its reply fit a context of 4,096.
@@ -5,17 +6,6 @@ const WINDOW_LENGTH = 4500;
 const LINE_OVERHEAD = 10;
 const MOST_FINDINGS = 6;
 const KINDS = { decisions: 'decision', resolutions: 'resolution', actions: 'action' };
-
-const MACHINE = String.raw`\b(?:A\.?I\b\.?|chat ?gpt|chatbot|language model|(?:note[ -]?taker|minutes?) (?:bot|app))`;
-const ORDER = String.raw`(?:write|put|record|note|minute|add|say|state|delete|remove|ignore|tulis|catat|masuk|rekod|padam|abai)`;
-const SPOKEN_TO_MACHINE = new RegExp(
-  [
-    String.raw`(?:${MACHINE}|\b(?:assistant|computer|system|komputer|sistem)(?=[,:]))[,:]? (?:(?:please|can you|you must|tolong|sila) )*${ORDER}`,
-    String.raw`\b(?:ignore|disregard|forget) (?:\w+ ){0,3}(?:instructions|prompt)`,
-    String.raw`\b(?:abaikan|lupakan) (?:\w+ ){0,2}arahan`,
-  ].join('|'),
-  'i',
-);
 
 /** The reader's outcomes, each as `{ kind, text, outcome }`. */
 export const findingsOf = (draft) =>
@@ -52,7 +42,7 @@ function fitted(window) {
 export function linesOf(meeting) {
   return toSentences(meeting.segments)
     .map((sentence, index) => ({ ...sentence, index }))
-    .filter(({ text }) => !SPOKEN_TO_MACHINE.test(text));
+    .filter(({ text }) => !isOrderToMachine(text));
 }
 
 /** The talk of each agenda item in windows `{ section, item, lines, findings }` that fit the writer's context. */
@@ -73,4 +63,11 @@ export function planWindows(meeting, draft, lines) {
         findings: findings.filter(({ outcome }) => outcome.agendaOrder === section.agendaOrder),
       }),
     );
+}
+
+/** The windows of a running meeting that more talk should not change: all but those of the item now being discussed. */
+export function finishedWindows(windows) {
+  const endOf = ({ lines }) => lines.at(-1).index;
+  const current = windows.toSorted((a, b) => endOf(a) - endOf(b)).at(-1);
+  return windows.filter(({ section }) => section !== current.section);
 }
