@@ -7,6 +7,7 @@ const LANE_OF = {
   transcribeChunk: 'speech',
   draftMinutes: 'drafting',
   wordMinutes: 'writing',
+  wordAhead: 'writing',
   sealMinutes: 'errands',
   removeUpload: 'errands',
 };

@@ -12,11 +12,11 @@ function segmentOfMark(segments, { kind, atMs }) {
   return segments.findLastIndex(({ startMs }) => startMs <= atMs);
 }
 
-/** The ready recordings end to end, as one transcript with the secretary's corrections and marks. */
-async function joinedTranscript(scope, meeting, ready) {
+/** The recordings end to end, as one transcript with the secretary's corrections and marks. */
+async function joinedTranscript(scope, meeting, heard) {
   const joined = { segments: [], marks: [] };
   let offsetMs = 0;
-  for (const recording of ready) {
+  for (const recording of heard) {
     const spoken = (await segmentsOf(scope, recording.id)).filter(({ text, unclear }) => text && !unclear);
     const tapped = (await marks.all(scope, { recordingId: recording.id })).sort((a, b) => a.atMs - b.atMs);
     for (const mark of tapped) {
@@ -33,17 +33,17 @@ async function joinedTranscript(scope, meeting, ready) {
   return joined;
 }
 
-/** What the model drafts from, its hash, and what is needed to tie its answer back to rows. */
-export async function gatherDraftInput(scope, meeting, language) {
+/**
+ * What the model drafts from, its hash, and what is needed to tie its answer back to rows. With `growing`, it also
+ * has what has been transcribed so far of recordings that are not ready.
+ */
+export async function gatherDraftInput(scope, meeting, language, { growing } = {}) {
   const { timeZone } = await currentWorkspace(scope);
   const made = (await recordings.all(scope, { meetingId: meeting.id })).sort((a, b) =>
     a.startedAt.localeCompare(b.startedAt),
   );
-  const transcript = await joinedTranscript(
-    scope,
-    meeting,
-    made.filter(({ status }) => status === 'ready'),
-  );
+  const heard = made.filter(({ status }) => growing || status === 'ready');
+  const transcript = await joinedTranscript(scope, meeting, heard);
   const people = await peopleOf(scope, meeting.id);
   const next = await neighbourInSeries(scope, meeting, '>');
   const input = {
@@ -62,6 +62,7 @@ export async function gatherDraftInput(scope, meeting, language) {
     input,
     inputSha256: sha256Of(JSON.stringify([input, uncoveredRecordingIds])),
     people,
+    recordingIds: heard.map(({ id }) => id),
     segmentIds: transcript.segments.map(({ id }) => id),
     uncoveredRecordingIds,
   };

@@ -1,8 +1,9 @@
 const IDLE_MS = 5 * 60_000;
 
-/** A model that is loaded when first used, and freed when it has been idle for a while or has failed. */
+/** A model that is loaded when first used, and freed when it has been idle for a while or has failed its only user. */
 export function heldModel(open) {
   let loading = null;
+  let users = 0;
   let idleTimer;
 
   async function close() {
@@ -15,13 +16,15 @@ export function heldModel(open) {
   async function use(work) {
     clearTimeout(idleTimer);
     loading ??= open();
+    users += 1;
     try {
       return await work(await loading);
     } catch (error) {
-      await close();
+      if (users === 1) await close();
       throw error;
     } finally {
-      idleTimer = setTimeout(close, IDLE_MS).unref();
+      users -= 1;
+      if (users === 0) idleTimer = setTimeout(close, IDLE_MS).unref();
     }
   }
 

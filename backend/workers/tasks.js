@@ -4,6 +4,7 @@ import { forgetDecoded } from '../services/decodedAudio.js';
 import { removeUploadFiles } from '../services/uploads.js';
 import { draftMinutes, wordMinutes } from './draft.js';
 import { advanceRecording, transcribeChunk } from './transcribe.js';
+import { wordAhead } from './wordAhead.js';
 
 const sealMinutes = { run: (worker, { workspaceId, id }) => makeArchiveCopy(worker, workspaceId, id) };
 
@@ -23,6 +24,7 @@ export const TASKS = {
   transcribeChunk,
   draftMinutes,
   wordMinutes,
+  wordAhead,
   sealMinutes,
   removeUpload,
 };

@@ -5,8 +5,10 @@ import { readWorkspace, writeWorkspace } from '../core/database.js';
 import { chunks, meetings, recordings, uploads } from '../repositories/tables.js';
 import { currentWorkspace } from '../repositories/workspaces.js';
 import { decodedUpTo, durationOf } from '../services/decodedAudio.js';
+import { queueWordingAhead } from '../services/draftWording.js';
 import { peopleOf } from '../services/people.js';
 import * as books from '../services/transcription.js';
+import { isTimeToWordAhead } from './wordAhead.js';
 
 const TURN_MS = 60_000;
 const BAD_AUDIO = ['not_audio', 'empty_audio', 'audio_too_long', 'upload_stalled'];
@@ -53,9 +55,10 @@ async function followMeeting(worker, job, { recording: { id }, recording, hints 
   }
   if (!current || durationMs <= current.claimedMs) return;
   const options = { ...hints, fromMs: current.claimedMs, toMs: durationMs, growing: true };
-  await transcribeInTurns(worker, job, pcmFile, options, (scope, fromMs, window) =>
-    books.saveTailWindow(scope, id, fromMs, window),
-  );
+  await transcribeInTurns(worker, job, pcmFile, options, async (scope, fromMs, window) => {
+    if (isTimeToWordAhead(worker, fromMs, window.doneMs)) await queueWordingAhead(scope, recording.meetingId);
+    return books.saveTailWindow(scope, id, fromMs, window);
+  });
 }
 
 async function closeRecording(worker, job, { recording, upload }) {

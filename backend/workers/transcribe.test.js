@@ -8,6 +8,7 @@ import { queueAdvance, queueStalledRecordings } from '../services/transcription.
 import { aMeeting, committee, inParts, sendFile, sendPart } from '../testing/scenes.js';
 import { testServer } from '../testing/testServer.js';
 import { heldModel } from './heldModel.js';
+import { tone } from './testing/tone.js';
 import { startWorker } from './worker.js';
 
 // The queue, the database and ffmpeg are real. The model is a ruler: each segment names the stretch that
@@ -17,10 +18,6 @@ const WINDOW_MS = 30_000;
 const server = await testServer();
 const { workspace, secretary } = await committee(server);
 
-const tone = (seconds) =>
-  execFileSync('ffmpeg', `-v error -f lavfi -i sine=r=8000:d=${seconds} -b:a 8k -f adts -`.split(' '), {
-    maxBuffer: 2 ** 24,
-  });
 const [short, long] = [tone(100), tone(25 * 60)];
 
 function work(beforeWindow = () => {}) {

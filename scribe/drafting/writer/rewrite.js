@@ -3,7 +3,7 @@ import { Checker } from './checker/Checker.js';
 import { mergeWindows } from './merge.js';
 import { parseReply, summaryQuestion, summaryReply, windowQuestion, windowReply } from './questions.js';
 import { mergeSummary, summaryLines } from './summary.js';
-import { halves, linesOf, planWindows } from './windows.js';
+import { finishedWindows, halves, linesOf, planWindows } from './windows.js';
 
 const MOST_SPLITS = 3;
 const FEWEST_LINES_TO_SPLIT = 4;
@@ -12,11 +12,17 @@ const FEWEST_LINES_TO_SPLIT = 4;
  * Has the writer reword the reader's draft, and keeps only what the checker passes. It yields
  * `{ key, answer, progress }` after each question to the writer, and asks none whose key is in `answers`, so a
  * caller may stop at any point and resume later. It returns `{ draft, model }`; `draft` is null if nothing parsed.
+ * For a meeting that is still `growing`, it only asks about the finished agenda items, and returns nothing.
  */
-export async function* rewriting({ reader, writer }, meeting, draft, { answers = new Map(), signal } = {}) {
+export async function* rewriting(
+  { reader, writer },
+  meeting,
+  draft,
+  { answers = new Map(), growing, signal } = {},
+) {
   const lines = linesOf(meeting);
   const windows = planWindows(meeting, draft, lines);
-  if (windows.length === 0) return { draft, model: reader.name };
+  if (windows.length === 0 && !growing) return { draft, model: reader.name };
   const replies = [];
   let done = 0;
 
@@ -46,7 +52,8 @@ export async function* rewriting({ reader, writer }, meeting, draft, { answers =
     if (reply) replies.push({ window, reply });
   }
 
-  for (const window of windows) yield* write(window, 0);
+  for (const window of growing ? finishedWindows(windows) : windows) yield* write(window, 0);
+  if (growing) return;
   if (replies.length === 0) return { draft: null, model: writer.name };
 
   const checker = new Checker(meeting, lines, (texts) => reader.meaningsOf(texts, { signal }));

@@ -9,7 +9,9 @@ const TEMPLATE_TOKENS = 64;
 async function load(file, threads) {
   const { getLlama, LlamaChatSession, resolveChatWrapper } = await import('node-llama-cpp');
   // Left to its defaults, the library downloads and compiles llama.cpp.
-  const llama = await getLlama({ build: 'never', skipDownload: true, maxThreads: threads });
+  const llama = await getLlama({ build: 'never', skipDownload: true });
+  // Its own default is four or more, and threads that outnumber the cores spend their time waiting for each other.
+  llama.maxThreads = threads ?? Math.min(llama.cpuMathCores, os.availableParallelism());
   const model = await llama.loadModel({ modelPath: file });
   const context = await model.createContext({
     contextSize: Math.min(CONTEXT_TOKENS, model.trainContextSize),
