@@ -70,7 +70,7 @@ test('a request that is refused is not worded as agreed', async () => {
     'The request is rejected.',
   ];
   expect(settled(await draft(talk))).toMatchObject([
-    { text: expect.stringMatching(/^It was agreed that the request is rejected/) },
+    { text: expect.stringMatching(/^It was agreed that the request be rejected/) },
   ]);
 });
 

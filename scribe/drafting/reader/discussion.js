@@ -7,11 +7,15 @@ import { eventsIn, OUT_OF_TIME } from './events.js';
 import { best, SURE } from './exchange.js';
 
 const MOST_POINTS = 24;
-const LEAST_WORTH = 0.45;
+const LEAST_WORTH = 0.4;
+/** Many sentences cannot be put into reported speech, so several are offered for each place. */
+const SPARE = 3;
+/** Items whose talk is mostly small talk. */
+const FORMALITIES = ['minutes', 'opening', 'closing'];
 
 /**
- * What an agenda item's discussion should record: its `points` `{ kind, sentence }` in order, and whether it
- * `wasRaised`, or `wasPassedOver` for lack of time.
+ * What an agenda item's discussion should record: its `events`, and as many as `room` of its `points`
+ * `{ kind, sentence, worth, isMinor, previous }`, best first; and whether it `wasRaised`, or `wasPassedOver` for lack of time.
  */
 export function discussionOf(item, { decisions, actions }) {
   const { sentences } = item;
@@ -22,14 +26,17 @@ export function discussionOf(item, { decisions, actions }) {
   ]);
   const events = eventsIn(sentences, minuted);
   const told = new Set(events.flatMap(({ sentence, proposal }) => [sentence, proposal]));
-  const points = mainPoints(
-    sentences.filter((sentence) => !minuted.has(sentence) && !told.has(sentence) && !sentence.isSuperseded),
-    item,
+  const untold = sentences.filter(
+    (sentence) => !minuted.has(sentence) && !told.has(sentence) && !sentence.isSuperseded,
   );
+  const room = Math.min(MOST_POINTS, Math.ceil(1 + Math.sqrt(untold.length)));
+  const points = mainPoints(untold, item, room * SPARE);
   const wasPassedOver =
     points.length + minuted.size === 0 && sentences.some(({ text }) => OUT_OF_TIME.test(text));
   return {
-    points: wasPassedOver ? [] : [...events, ...points].sort((a, b) => a.sentence.index - b.sentence.index),
+    events: wasPassedOver ? [] : events,
+    points,
+    room,
     wasRaised: events.length + points.length + minuted.size > 0 && !wasPassedOver,
     wasPassedOver,
   };
@@ -43,8 +50,10 @@ function kindOf({ acts, text }) {
 }
 
 /** The sentences that say most about the item, without saying the same thing twice. */
-function mainPoints(sentences, item) {
-  const telling = sentences.filter(({ topics, text }) => topics.size > 2 && !text.endsWith('?'));
+function mainPoints(sentences, item, wanted) {
+  const telling = sentences.filter(
+    ({ topics, text }) => topics.size > (/\d/.test(text) ? 0 : 2) && !text.endsWith('?'),
+  );
   if (telling.length === 0) return [];
   const theme = centroid([...telling.map(({ meaning }) => meaning), ...(item.meaning ? [item.meaning] : [])]);
   // Small talk comes in runs, so a plain statement in the middle of one is likely to be part of it.
@@ -63,25 +72,28 @@ function mainPoints(sentences, item) {
       (1 - banter.get(index)) *
       (1 - 0.8 * banterAround(index)) *
       (SUPPOSING.test(text) ? 0.6 : 1) *
+      // Who "we" are is a guess, so a sentence without them is the safer one.
+      0.85 ** (text.match(/\b(?:we|us)\b/gi)?.length ?? 0) *
       substance *
       relevance *
       legibility(text) ** (hasAmount ? 0.5 : 1)
     );
   }
 
+  const byIndex = new Map(sentences.map((sentence) => [sentence.index, sentence]));
   const candidates = telling.map((sentence) => ({
     kind: kindOf(sentence),
     sentence,
     worth: worthOf(sentence),
+    previous: byIndex.get(sentence.index - 1),
     repeats: 0,
   }));
-  const wanted = Math.min(MOST_POINTS, 1 + Math.sqrt(sentences.length));
   const fresh = ({ worth, repeats }) => worth * Math.min(1, 2 * (1 - repeats));
   const points = [];
   while (points.length < wanted) {
     const point = best(candidates, fresh);
-    if (fresh(point) < LEAST_WORTH * (points.length === 0 ? 0.5 : 1)) break;
-    points.push(point);
+    if (fresh(point) < LEAST_WORTH * (FORMALITIES.includes(item.role) ? 1 : 0.5)) break;
+    points.push({ ...point, isMinor: fresh(point) < LEAST_WORTH });
     for (const other of candidates)
       other.repeats = Math.max(other.repeats, dot(other.sentence.meaning, point.sentence.meaning));
   }

@@ -1,41 +1,47 @@
 import { wordCount } from '../language/words.js';
 import { cuesIn } from '../tagger/cues.js';
-import { best } from './exchange.js';
+import { best, SURE } from './exchange.js';
 
 export const OUT_OF_TIME =
   /no time|out of time|(?:won't|didn't|not|never) (?:get to|reach|even open)|haven't reached|(?:tak|tidak) sempat|(?:tak ada|takde|tiada) masa/i;
 const DECLARING =
   /\b(?:declar\w+|conflict\w*|recuse|abstain|step(?:ping)? out|leave the room|an interest|interested (?:party|director)|won't vote|sit (?:this one )?out|\w*isytihar\w*|berkecuali|kepentingan)\b/i;
-const LONGEST_VOTE_WORDS = 30;
+const NOTHING_DECLARED =
+  /\?$|\b(?:nothing|none|no (?:\w+ )?interests?) to declare|\b(?:tiada|tak ada|takde) (?:apa-apa )?kepentingan/i;
 const REACH = 16;
 
 /** Saying that one of these happened when it did not is serious, so the tagger's word needs the speaker's as well. */
 const IS_BORNE_OUT = {
   interest: (chance, cues, text) =>
-    (chance > 0.2 && DECLARING.test(text)) ||
-    (chance > 0.55 && (cues.includes('kin') || (wordCount(text) < 20 && !/interest(?:ed|ing)/i.test(text)))),
+    !NOTHING_DECLARED.test(text) &&
+    ((chance > 0.2 && DECLARING.test(text)) ||
+      (chance > 0.55 &&
+        (cues.includes('kin') || (wordCount(text) < 20 && !/interest(?:ed|ing)/i.test(text))))),
   dissent: (chance, cues) =>
     (chance > 0.5 && cues.some((cue) => ['objection', 'negation', 'record'].includes(cue))) ||
     (chance > 0.2 && cues.includes('record') && cues.some((cue) => ['objection', 'negation'].includes(cue))),
   dropped: (chance, cues) =>
     (chance > 0.2 && cues.includes('lost')) ||
     (chance > 0.4 && cues.some((cue) => ['negation', 'refuse', 'undo'].includes(cue))),
-  deferral: (chance, cues, text) =>
+  deferral: (chance, cues, text, item) =>
+    (cues.includes('defer') || !item?.isInvented) &&
     /[.!]$/.test(text) &&
     wordCount(text) < 25 &&
     !OUT_OF_TIME.test(text) &&
     chance > (cues.includes('defer') ? 0.3 : 0.55),
 };
 
-function eventOf({ acts, text, revises }) {
+function eventOf({ acts, text, revises, item }) {
   if (revises) return 'revised';
   const kind = best(Object.keys(IS_BORNE_OUT), (event) => acts[event]);
-  return acts[kind] > 0.2 && IS_BORNE_OUT[kind](acts[kind], cuesIn(text), text) ? kind : null;
+  return acts[kind] > 0.2 && IS_BORNE_OUT[kind](acts[kind], cuesIn(text), text, item) ? kind : null;
 }
 
 /** What is no outcome and yet belongs in the record: interests, dissent, lost motions, deferrals and changes of mind. */
 export function eventsIn(sentences, minuted) {
   const events = [];
+  // Where something else was settled, a deferral is not of the whole item.
+  const isPartial = [...minuted].some(({ acts }) => acts.settles >= SURE) || sentences[0]?.item?.isInvented;
   sentences.forEach((sentence, place) => {
     const kind = eventOf(sentence);
     const last = events.findLast((event) => event.kind === kind)?.sentence.index ?? -Infinity;
@@ -45,7 +51,7 @@ export function eventsIn(sentences, minuted) {
     const details =
       kind === 'dropped'
         ? droppedProposal(earlier, minuted)
-        : { member: sentence.member === sentence.speaker ? sentence.member : null };
+        : { isPartial, member: sentence.member === sentence.speaker ? sentence.member : null };
     if (details) events.push({ kind, sentence, ...details });
   });
   return events;
@@ -61,10 +67,10 @@ function droppedProposal(earlier, minuted) {
   if (!proposal) return null;
   const since = earlier.filter(({ index }) => index > proposal.index);
   const start = since.findIndex(({ acts }) => Math.max(acts.count, acts.call) > 0.4);
-  // The vote is quoted whole or not at all, since half of a count misleads.
   const vote = start < 0 ? [] : since.slice(start);
-  const isQuotable =
-    vote.some(({ acts }) => acts.count > 0.4) &&
-    wordCount(vote.map(({ text }) => text).join(' ')) <= LONGEST_VOTE_WORDS;
-  return { proposal, wasPut: vote.length > 0 || proposal.acts.motion > 0.5, counts: isQuotable ? vote : [] };
+  return {
+    proposal,
+    wasPut: vote.length > 0 || proposal.acts.motion > 0.5,
+    counts: vote.some(({ acts }) => acts.count > 0.4) ? vote : [],
+  };
 }

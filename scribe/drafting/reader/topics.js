@@ -1,20 +1,23 @@
 import { centroid, dot } from '../encoder/vectors.js';
-import { keyPhrases } from '../language/keyPhrases.js';
+import { titlesOf } from '../language/keyPhrases.js';
+import { legibility } from '../language/legibility.js';
 
 const WINDOW = 12;
 const SHORTEST_SECTION = 5;
 const MOST_SECTIONS = 30;
+/** The least that a section may hold, as a share of what the average one does. */
+const THINNEST = 0.45;
 
 /** For a meeting with no agenda: cuts it where the subject changes, sets each sentence's `item`, and gives the items. */
 export function divideByTopic(sentences) {
   if (sentences.length === 0) return [];
   const starts = sectionStarts(sentences);
-  const sections = starts.map((start, place) => sentences.slice(start, starts[place + 1]));
-  const phrases = keyPhrases(sections);
+  const sections = withoutThinOnes(starts.map((start, place) => sentences.slice(start, starts[place + 1])));
+  const titles = titlesOf(sections);
   return sections.map((section, place) => {
     const item = {
       order: place + 1,
-      title: phrases[place].join(', '),
+      title: titles[place],
       isInvented: true,
       role: null,
       topics: new Set(),
@@ -22,6 +25,29 @@ export function divideByTopic(sentences) {
     for (const sentence of section) sentence.item = item;
     return item;
   });
+}
+
+/** How much a stretch of talk has to minute, in sentences that say or settle something. */
+const substanceOf = (section) =>
+  section.reduce(
+    (sum, { acts, topics, text }) =>
+      sum +
+      Math.min(1, acts.report + acts.view + acts.offers + acts.settles) *
+        Math.min(1, topics.size / 4) *
+        legibility(text),
+    0,
+  );
+
+/** Greetings and handovers are not a subject, and go with the section that they lead into. */
+function withoutThinOnes(sections) {
+  const least = (THINNEST * substanceOf(sections.flat())) / sections.length;
+  const merged = [[]];
+  for (const section of sections) {
+    if (merged.at(-1).length > 0 && substanceOf(merged.at(-1)) >= least) merged.push([]);
+    merged.at(-1).push(...section);
+  }
+  if (merged.length > 1 && substanceOf(merged.at(-1)) < least) merged.at(-2).push(...merged.pop());
+  return merged;
 }
 
 function sectionStarts(sentences) {

@@ -2,7 +2,7 @@
 const BODIES = [
   [/koperasi|co-?operative/i, { en: 'the cooperative', ms: 'koperasi' }],
   [
-    /management (?:corporation|body)|perbadanan pengurusan|badan pengurusan|\bJMB\b/i,
+    /management (?:corporation|body)|pangsapuri|condominium|perbadanan pengurusan|badan pengurusan|\bJMB\b/i,
     { en: 'the management', ms: 'pihak pengurusan' },
   ],
   [/hospital/i, { en: 'the hospital', ms: 'hospital' }],
@@ -10,11 +10,13 @@ const BODIES = [
   [/department|jabatan/i, { en: 'the department', ms: 'jabatan' }],
   [/universit/i, { en: 'the university', ms: 'universiti' }],
   [/school|sekolah/i, { en: 'the school', ms: 'sekolah' }],
-  [/association|society|persatuan/i, { en: 'the association', ms: 'persatuan' }],
+  [/association|society|persatuan|\bPIBG\b/i, { en: 'the association', ms: 'persatuan' }],
   [/\bclub|kelab/i, { en: 'the club', ms: 'kelab' }],
   [/foundation|yayasan/i, { en: 'the foundation', ms: 'yayasan' }],
   [/berhad|\bbhd\b|\bltd\b|limited|\bplc\b|company|syarikat/i, { en: 'the company', ms: 'syarikat' }],
-  [/board|committee|council|lembaga|jawatankuasa|majlis/i, { en: 'the organisation', ms: 'organisasi' }],
+  [/\bcouncil\b|majlis (?:daerah|perbandaran|bandar)/i, { en: 'the council', ms: 'majlis' }],
+  [/\bteam|project|design|pasukan|projek/i, { en: 'the team', ms: 'pasukan' }],
+  [/(?:)/, { en: 'the organisation', ms: 'organisasi' }],
 ];
 
-export const bodyOf = (title) => BODIES.find(([named]) => named.test(title))?.[1] ?? {};
+export const bodyOf = (title) => BODIES.find(([named]) => named.test(title))[1];

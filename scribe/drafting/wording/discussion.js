@@ -1,80 +1,142 @@
+import { figuresIn } from '../language/figures.js';
+import { fluency } from '../language/legibility.js';
+import { wordCount } from '../language/words.js';
+import { hasFigure, isPersonal } from './clauses.js';
+import { wordEvent } from './events.js';
 import { cited, flagged } from './outcomes.js';
 import { asSentence, capitalised } from './plain.js';
 
 const SENTENCES_IN_PARAGRAPH = 3;
+const LONGEST_QUOTE_WORDS = 24;
+const LONGEST_ANSWER_WORDS = 7;
+/** Lesser points are used only to keep a long discussion from going unrecorded. */
+const MINOR_SHARE = 0.35;
+const OPENS_WITH_IT = /^(?:it|they|dia|ia)(?= )/;
 const INFORMING = ['report', 'recap'];
-const PERSONAL = /\b(?:I|me|my|you|saya|awak|aku)\b/;
-const NEXT_MEETING = /next meeting|mesyuarat (?:yang )?(?:akan datang|depan|hadapan|seterusnya)/i;
-const FATES = {
-  unseconded: /second|penyokong|tiada yang menyokong/i,
-  withdrawn: /withdr|take (?:it|that) back|tarik balik/i,
-};
 
-/** A sentence about its speaker cannot be reported without knowing who that is, so it is quoted. */
-function statement(kind, sentence, phrasing, isRunningOn) {
-  const clause = phrasing.clause(kind === 'proposal' ? 'proposed' : 'reported', sentence);
-  const formula = clause.form === 'view' || clause.form === 'concern' ? clause.form : kind;
-  if (PERSONAL.test(clause.text)) return `${phrasing.formulas[formula].bare} ${phrasing.quoted(sentence)}`;
-  if (isRunningOn && (formula === kind || kind === 'view') && kind !== 'proposal') return clause.text;
-  return phrasing.introduced(formula, formula === kind ? clause : { ...clause, form: 'that' });
+const hasAmount = ({ text }) =>
+  figuresIn(text).some(({ isAmount, written }) => isAmount || written.endsWith('%'));
+const isPlainQuestion = (sentence) =>
+  sentence?.text.endsWith('?') &&
+  sentence.topics.size > 0 &&
+  wordCount(sentence.text) <= 14 &&
+  !isPersonal(sentence.text);
+
+/** The sentence before one that opens with "it" or "they", if that says what is meant. */
+function antecedentOf({ previous }, phrasing) {
+  const isInformative =
+    previous &&
+    previous.acts.report + previous.acts.view + previous.acts.recap > 0.5 &&
+    !previous.text.endsWith('?');
+  const report = isInformative && phrasing.report(previous);
+  return report && !report.leansBack && !report.isForeign ? report : null;
 }
 
-const declaration = ({ kind, sentence, member }, phrasing) => [
-  `${member ?? phrasing.formulas.aMember} ${phrasing.formulas[kind]} ${phrasing.quoted(sentence)}`,
-];
+/** A point as the one or two `{ kind, sentence, text }` that tell it, or none if it would not read as minutes. */
+function worded(point, phrasing) {
+  const { kind, sentence, previous, worth } = point;
+  const { formulas } = phrasing;
+  const whole = (text) => [{ kind: 'whole', sentence, worth, text }];
+  const report = phrasing.report(sentence);
+  const isFluent = fluency(sentence.text) === 1;
+  const proposal =
+    (kind === 'proposal' || (!report && sentence.acts.offers > 0.3)) &&
+    isFluent &&
+    phrasing.proposal(sentence);
+  if (proposal && !proposal.leansBack && /^(?:to|notTo|that|thing)$/.test(proposal.form))
+    return whole(phrasing.introduced('proposal', proposal));
 
-/** Points that belong in the record whatever else is left out. Each gives the sentences of one paragraph. */
-const EVENTS = {
-  interest: declaration,
-  dissent: declaration,
-  dropped({ sentence, proposal, wasPut, counts }, phrasing) {
-    const { formulas } = phrasing;
-    const fate =
-      Object.keys(FATES).find((name) => FATES[name].test(sentence.text)) ?? (wasPut ? 'lost' : 'dropped');
-    const votes = counts.map((count) => count.text).join(' ');
+  const tone = report?.tone ?? (kind === 'proposal' ? 'view' : kind);
+  if (report && !report.isForeign) {
+    const told = { kind: tone, sentence, worth, text: report.text, leansBack: report.leansBack };
+    if (!report.leansBack) return [told];
+    const antecedent = antecedentOf(point, phrasing);
+    if (antecedent)
+      return [{ kind: antecedent.tone ?? tone, sentence: previous, text: antecedent.text }, told];
+    // "Next, the generator. It failed twice."
+    const thing =
+      previous?.acts.topic > 0.4 && OPENS_WITH_IT.test(report.text) && phrasing.task(previous, {}).thing;
+    if (thing)
+      return [{ ...told, previous, text: report.text.replace(OPENS_WITH_IT, thing), leansBack: false }];
+  }
+  const isAnswer =
+    isPlainQuestion(previous) && hasFigure(sentence.text) && wordCount(sentence.text) <= LONGEST_ANSWER_WORDS;
+  if (isAnswer && !isPersonal(sentence.text))
     return [
-      statement('proposal', proposal, phrasing),
-      formulas[fate],
-      votes && `${formulas.votes} “${votes}”`,
+      {
+        ...whole(
+          `${formulas.asked} ${phrasing.quoted(previous)} ${capitalised(formulas.answer)} ${phrasing.quoted(sentence)}`,
+        )[0],
+        previous,
+      },
     ];
-  },
-  deferral({ sentence }, { formulas }) {
-    return [
-      NEXT_MEETING.test(sentence.text) ? `${formulas.deferred} ${formulas.toNextMeeting}` : formulas.deferred,
-    ];
-  },
-  revised: (_, { formulas }) => [formulas.revised],
-};
+  const isShort = isFluent && sentence.topics.size > 3 && wordCount(sentence.text) <= LONGEST_QUOTE_WORDS;
+  const isQuotable = report
+    ? report.isForeign && !report.leansBack
+    : isShort && (hasAmount(sentence) || (phrasing.strays(sentence.text) && !isPersonal(sentence.text)));
+  return isQuotable
+    ? [
+        {
+          kind: INFORMING.includes(tone) ? 'told' : 'remarked',
+          sentence,
+          worth,
+          text: phrasing.quoted(sentence),
+        },
+      ]
+    : [];
+}
 
-export const sentencesOf = ({ sentence, proposal, counts = [] }) =>
-  [proposal, sentence, ...counts].filter(Boolean);
+/** An item's events and those of its best points that can be worded, in the order spoken. */
+export function pointsOf({ events, points, room }, phrasing) {
+  const chosen = new Map();
+  for (const point of points) {
+    if (chosen.size >= (point.isMinor ? Math.max(1, Math.floor(room * MINOR_SHARE)) : room)) break;
+    for (const part of worded(point, phrasing))
+      if (!chosen.has(part.sentence)) chosen.set(part.sentence, part);
+  }
+  const recorded = events.map((event) => ({
+    ...event,
+    isEvent: true,
+    text: wordEvent(event, phrasing).map(asSentence).join(' '),
+  }));
+  // A matter that was put off twice in the same words was deferred once.
+  const distinct = recorded.filter(
+    ({ text }, place) => recorded.findLastIndex((other) => other.text === text) === place,
+  );
+  return [...distinct, ...chosen.values()].sort((a, b) => a.sentence.index - b.sentence.index);
+}
+
+/** A point behind its lead-in. `turn` counts those of its kind before it, so that the lead-ins vary. */
+export function introduced({ kind, text, isEvent }, { formulas }, turn = 0) {
+  if (isEvent || kind === 'whole') return asSentence(text);
+  const leadIns = [formulas[kind]].flat();
+  return asSentence(`${leadIns[turn % leadIns.length]} ${text}`);
+}
 
 function paragraphsOf(points, phrasing) {
   const paragraphs = [];
-  let kind = null;
-  for (const point of points) {
-    if (EVENTS[point.kind]) paragraphs.push(EVENTS[point.kind](point, phrasing).filter(Boolean));
-    else {
-      const isSameKind = kind === point.kind || [kind, point.kind].every((each) => INFORMING.includes(each));
-      const isRunningOn = isSameKind && paragraphs.at(-1).length < SENTENCES_IN_PARAGRAPH;
-      if (!isRunningOn) paragraphs.push([]);
-      // A second paragraph of reports opens with the other formula.
-      const formula = isSameKind && !isRunningOn && point.kind === 'report' ? 'recap' : point.kind;
-      paragraphs.at(-1).push(statement(formula, point.sentence, phrasing, isRunningOn));
-    }
-    ({ kind } = point);
-  }
-  return paragraphs.map((paragraph) => paragraph.map(asSentence).join(' '));
+  const turns = {};
+  points.forEach((point, place) => {
+    const last = points[place - 1];
+    const isAlike =
+      last && (last.kind === point.kind || [last, point].every(({ kind }) => INFORMING.includes(kind)));
+    const hasRoom = paragraphs.at(-1)?.length < SENTENCES_IN_PARAGRAPH || point.leansBack;
+    const isSeparate = !last || last.isEvent || point.isEvent || !hasRoom;
+    if (isSeparate || (!isAlike && paragraphs.at(-1).length > 1 && !point.leansBack)) paragraphs.push([]);
+    const isRunningOn = isAlike && paragraphs.at(-1).length > 0 && point.kind !== 'whole';
+    if (!isRunningOn) turns[point.kind] = (turns[point.kind] ?? -1) + 1;
+    paragraphs
+      .at(-1)
+      .push(isRunningOn ? asSentence(point.text) : introduced(point, phrasing, turns[point.kind]));
+  });
+  return paragraphs.map((paragraph) => paragraph.join(' '));
 }
-
-export const wordPoint = (point, phrasing) => paragraphsOf([point], phrasing)[0];
 
 export function wordSection(item, phrasing) {
   const { formulas } = phrasing;
-  const used = item.points.flatMap(sentencesOf);
-  const reworded = item.points
-    .filter(({ kind }) => kind !== 'deferral' && kind !== 'revised')
-    .flatMap(sentencesOf);
+  const used = item.points.flatMap(({ sentence, proposal, previous, counts = [] }) =>
+    [proposal, previous, sentence, ...counts].filter(Boolean),
+  );
   const unspoken = item.wasRaised ? asSentence(`${formulas.considered} ${formulas.thisItem}`) : '';
   return {
     agendaOrder: item.order,
@@ -82,6 +144,6 @@ export function wordSection(item, phrasing) {
     body: paragraphsOf(item.points, phrasing).join('\n') || unspoken,
     segments: cited(used.length > 0 || !item.wasRaised ? used : item.sentences.slice(0, 1)),
     ...(item.wasRaised && { heard: cited(item.sentences) }),
-    ...flagged({ other_language: reworded.some((sentence) => phrasing.isForeign(sentence)) }),
+    ...flagged({ other_language: item.points.some(({ text }) => phrasing.strays(text)) }),
   };
 }

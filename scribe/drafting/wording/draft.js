@@ -1,6 +1,7 @@
 import { POSSIBLE, SURE } from '../reader/exchange.js';
-import { wordSection } from './discussion.js';
-import { wordAction, wordDecision } from './outcomes.js';
+import { wordAction } from './actions.js';
+import { wordDecision } from './decisions.js';
+import { pointsOf, wordSection } from './discussion.js';
 import { Phrasing } from './phrasing.js';
 import { wordSummary } from './summary.js';
 
@@ -22,9 +23,13 @@ export function writeDraft(meeting, { items, decisions, actions }) {
     return { kind: 'action', text: title, ...action };
   }
 
+  const discussed = items.map((item) => ({ ...item, points: pointsOf(item, phrasing) }));
   return {
-    summary: wordSummary({ items, settled: [...settled.resolutions, ...settled.decisions] }, phrasing),
-    sections: items.map((item) => wordSection(item, phrasing)),
+    summary: wordSummary(
+      { items: discussed, settled: [...settled.resolutions, ...settled.decisions] },
+      phrasing,
+    ),
+    sections: discussed.map((item) => wordSection(item, phrasing)),
     ...settled,
     actions: actions.filter(isSure).map((action) => wordAction(action, phrasing)),
     suggestions: [...decisions, ...actions]

@@ -1,18 +1,23 @@
 import { withCurrency } from '../language/money.js';
-import { languageOf, straysFrom, topicWords, wordsOf } from '../language/words.js';
+import { languageOf, straysFrom } from '../language/words.js';
 import { bodyOf } from './bodies.js';
-import { english } from './english.js';
+import { clausesOf, isPersonal, stumbles } from './clauses.js';
+import * as english from './english/index.js';
 import { FORMULAS } from './formulas.js';
-import { malay } from './malay.js';
-import { plain } from './plain.js';
+import { GLOSSES, inOneLanguage, languageIn, withoutNames } from './glossary.js';
+import * as malay from './malay/index.js';
+import { uncapitaliser } from './names.js';
+import { capitalised, plain } from './plain.js';
+import { proposalIn } from './proposal.js';
+import { reportOf } from './report.js';
+import { taskIn } from './task.js';
 
 const GRAMMARS = { en: english, ms: malay };
 
 /** Turns one meeting's sentences into the phrases of its minutes. */
 export class Phrasing {
   #language;
-  #spoken;
-  #names;
+  #uncapitalised;
   #body;
   #isInRinggit;
 
@@ -20,72 +25,116 @@ export class Phrasing {
     const talk = segments.map(({ text }) => text).join(' ');
     this.#language = language;
     this.#body = bodyOf(title);
-    this.#spoken = languageOf(talk) ?? language;
-    // A word is a name if it keeps its capital in mid-sentence and is never written without one.
-    const inMidSentence = talk.match(/(?<=[\p{Ll},] )\p{Lu}[\p{L}']*/gu) ?? [];
-    const lowerCase = new Set(talk.match(/(?<!\p{L})\p{Ll}[\p{L}']*/gu));
-    const addressed =
-      talk.match(/\p{Lu}\p{Ll}+(?=, (?:you|can|could|please|tolong)\b| (?:will|akan|tolong) )/gu) ?? [];
-    const names = [
-      ...inMidSentence,
-      ...addressed.filter((word) => topicWords(word).size > 0),
-      ...members.flatMap(({ name }) => name.split(' ')),
-    ];
-    this.#names = new Set(names.filter((name) => !lowerCase.has(name.toLowerCase())));
+    this.#uncapitalised = uncapitaliser(talk, members);
     this.#isInRinggit =
-      !/dollar|euro|pound|rupiah|[$€£]/i.test(talk) &&
-      (this.#spoken === 'ms' || /ringgit|\bRM ?\d|berhad|\bbhd\b/i.test(`${title} ${talk}`));
+      !/[$€£]|\b(?:\d+|hundred|thousand|million|teen|ty) (?:US |Singapore )?(?:dollar|euro|pound|rupiah)/i.test(
+        talk,
+      ) &&
+      ((languageOf(talk) ?? language) === 'ms' ||
+        /ringgit|\bRM ?\d|berhad|\bbhd\b|\blah\b/i.test(`${title} ${talk}`));
     this.formulas = FORMULAS[language];
   }
 
-  #languageOf(sentence) {
-    return languageOf(sentence.text) ?? this.#spoken;
-  }
-
-  isForeign(sentence) {
-    return this.#languageOf(sentence) !== this.#language || straysFrom(this.#language, sentence.text);
-  }
-
   /** The words of a sentence, tidied but not reworded. */
-  words(sentence) {
+  #words(sentence) {
     const words = plain(sentence);
     return this.#isInRinggit ? withCurrency(words, sentence.isAboutMoney) : words;
   }
 
-  quoted(sentence) {
-    return `“${this.words(sentence)}${sentence.text.endsWith('?') ? '?' : '.'}”`;
+  /** Words in the standard form of one language, the minutes' own if they can safely be put into it. */
+  #written(spoken) {
+    const words = this.#uncapitalised(spoken);
+    const { language, text: glossed } = inOneLanguage(words, this.#language);
+    const grammar = GRAMMARS[language];
+    const text = glossed.split(', ').map(grammar.standard).join(', ');
+    const impersonal = (clause) => grammar.impersonal(clause, this.#body[language]);
+    return { text, grammar, impersonal, isForeign: language !== this.#language };
   }
 
-  /** `{ form, text }` by the grammar of the sentence's own language; another language can only follow a colon. */
-  clause(rewording, sentence) {
-    const language = this.#languageOf(sentence);
-    const { form, text } = GRAMMARS[language][rewording](this.words(sentence), this.#body[language]);
-    return { form, text: this.#midSentence(text), isForeign: language !== this.#language };
+  /** Whether any of these words of the draft are not in the minutes' language. */
+  strays(text) {
+    const quotes = [...text.matchAll(/“(.*?)”/g)].map(([, quote]) => quote);
+    return (
+      straysFrom(this.#language, withoutNames(text)) ||
+      quotes.some((quote) => languageIn(quote, this.#language) !== this.#language)
+    );
+  }
+
+  /** A few everyday words, such as a month, in the minutes' language. */
+  glossed(words) {
+    return GLOSSES[this.#language](words);
+  }
+
+  /** A sentence in its speaker's words, without its idle clauses. */
+  quoted(sentence) {
+    const words = this.#words(sentence);
+    const said = clausesOf(words).join(', ') || words || sentence.text;
+    return `“${capitalised(said).replace(/[.?!]$/, '')}${sentence.text.endsWith('?') ? '?' : '.'}”`;
+  }
+
+  /** What a sentence puts forward, as `proposalIn` gives it, or as a 'quote' where it cannot be reworded. */
+  proposal(sentence) {
+    const { text, grammar, impersonal, isForeign } = this.#written(this.#words(sentence));
+    const proposal = proposalIn(text, grammar);
+    if (!proposal) return null;
+    if (
+      isForeign ||
+      proposal.form === 'quote' ||
+      isPersonal(proposal.text) ||
+      (!proposal.isMotion && (grammar.isGarbled(proposal.text) || stumbles(proposal.text)))
+    )
+      return { form: 'quote', text: this.quoted(sentence), isForeign, isMotion: proposal.isMotion };
+    return { ...proposal, text: impersonal(proposal.text), leansBack: grammar.leansBack(proposal.text) };
+  }
+
+  /** A sentence in reported speech, as `reportOf` gives it. One in the other language `isForeign`, and is for quoting. */
+  report(sentence) {
+    const { text, grammar, impersonal, isForeign } = this.#written(this.#words(sentence));
+    const report = reportOf(text, grammar);
+    return report && { ...report, text: impersonal(report.text), isForeign };
+  }
+
+  /** The ties that a speaker declares, in the third person: "their brother owned the firm". Null if none can be reported. */
+  ties(sentence) {
+    const { text, grammar, impersonal, isForeign } = this.#written(this.#words(sentence));
+    const ties = clausesOf(text).filter((clause) => grammar.OWNING.test(clause));
+    const told = ties.map((clause) => grammar.inThirdPerson(clause.replace(grammar.JOINING, ''))).join(', ');
+    const isSentence =
+      ties.length > 0 && ties.every((clause) => grammar.statesTie(clause)) && !grammar.leansBack(ties[0]);
+    return isSentence && !isForeign && !isPersonal(told) ? impersonal(told) : null;
+  }
+
+  /** A sentence's part in a task, as `taskIn` gives it. The owner is named beside it, so the grammar sees only a mark. */
+  task(sentence, { owner, mayBeImplied }) {
+    const mention = sentence.people.find(({ name }) => name && name === owner);
+    const name = mention ? sentence.text.slice(mention.index, mention.end) : '';
+    const words = this.#words(sentence).replaceAll('§', '');
+    const { text, grammar, impersonal, isForeign } = this.#written(name ? words.replace(name, '§') : words);
+    const { work, thing, about } = taskIn(text, grammar, mayBeImplied);
+    const named = (clause) => clause?.replace('§', () => name) ?? null;
+    return {
+      work: work && named(impersonal(work)),
+      thing: thing && !thing.includes('§') ? impersonal(thing) : null,
+      about: named(about),
+      isForeign,
+      withObject: grammar.withObject,
+    };
   }
 
   /** A clause behind the formula that suits its form. */
-  introduced(formula, { form, text, isForeign }) {
-    if (form === 'whole' && !isForeign) return text;
+  introduced(formula, { form, text }) {
     const forms = this.formulas[formula];
-    return `${(!isForeign && forms[form]) || forms.bare} ${text}`;
+    return form === 'whole' ? text : `${forms[form]}${form === 'proviso' ? ',' : ''} ${text}`;
   }
 
-  /** The work that a sentence asks for. Its owner is named beside it, so the grammar sees only a mark. */
-  task(sentence, owner) {
-    const { text, people } = sentence;
-    const mention = people.find(({ name }) => name && name === owner);
-    const name = mention ? text.slice(mention.index, mention.end) : '';
-    const words = this.words(sentence);
-    const language = this.#languageOf(sentence);
-    const work = GRAMMARS[language].task(name ? words.replace(name, '§') : words, this.#body[language]);
-    return this.#midSentence(work.replace(/^§,? /, '').replace('§', () => name));
+  /** An agenda title as it reads within a sentence. */
+  titled(title) {
+    return this.#uncapitalised(title.trim().replace(/[.:]$/, ''), { isTitle: true });
   }
 
-  #midSentence(text) {
-    const [first = '', second = ''] = text.split(/[ ,]/);
-    const isName = this.#names.has(first) || !/^\p{Lu}[\p{Ll}'-]*$/u.test(first) || first === 'I';
-    const startsName =
-      /^\p{Lu}\p{Ll}/u.test(second) && wordsOf(first).length === 1 && languageOf(first) === null;
-    return isName || startsName ? text : text.charAt(0).toLowerCase() + text.slice(1);
+  /** An agenda title as the object of a sentence, with its article. */
+  subject(title) {
+    const phrase = this.titled(title);
+    return this.#language === 'en' && languageIn(title, 'en') === 'en' ? english.withArticle(phrase) : phrase;
   }
 }

@@ -1,0 +1,122 @@
+import { MONTH, WEEKDAY } from '../language/calendar.js';
+import { fluency } from '../language/legibility.js';
+import { topicWords, wordCount } from '../language/words.js';
+import { isPersonal } from './clauses.js';
+import { evidenceOf, flagged, isUncertain, needsSubject, newsIn } from './outcomes.js';
+import { capitalised, clipped } from './plain.js';
+
+const TITLE_LENGTH = 200;
+const LONGEST_NOTE_WORDS = 18;
+const REFERS_BACK =
+  /\b(?:it|them|him|her|that|this one|each one|those|his|there|dia|mereka|itu|sana|situ)\b|\p{L}{3}nya\b/u;
+/** "Tomorrow" is wrong by the time the minutes are read, and the due date says it better. */
+const FROM_TODAY = new RegExp(
+  `,? (?:(?:by|before|on|sebelum|pada|selewat-lewatnya) )?(?:(?:the day after )?tomorrow(?: morning| afternoon)?|today|tonight|this (?:afternoon|evening)|(?:this|next) ${WEEKDAY}|b?esok(?: pagi| petang| juga)?|lusa|(?:hari|petang|malam) ini(?: juga)?|(?:hari )?${WEEKDAY} (?:ini|depan))(?=$|,| (?:and|dan|to|untuk) )`,
+  'gi',
+);
+const ANY_TIME = new RegExp(
+  `\\b(?:by|before|within|until|sebelum|selewat-lewatnya|dalam (?:masa|tempoh))\\b.*|\\b(?:${WEEKDAY}|\\d\\d? (?:${MONTH}|hari bulan)|\\d+(?:st|nd|rd|th)|week|minggu|pagi|depan)\\b`,
+  'gi',
+);
+
+const substanceOf = (work) => work.replace(FROM_TODAY, '').replace(ANY_TIME, '');
+const objectOf = (work) => substanceOf(work).replace(/^\S+/, '');
+
+/** The request and the promise as one piece of work, without saying anything twice. */
+function merged(tasks, and) {
+  const worded = tasks.filter(({ work }) => work && !isPersonal(work));
+  const thing = tasks.find((task) => task.thing && task.isForeign === worded[0]?.isForeign)?.thing;
+  const [first = '', ...rest] = worded
+    .filter(({ isForeign }) => isForeign === worded[0].isForeign)
+    .map(({ work, withObject }, place) => (thing && place === 0 && withObject(work, thing)) || work);
+  return rest.reduce((all, work) => {
+    const news = newsIn(objectOf(work), all);
+    if (news > 0 && newsIn(objectOf(all), work) === 0) return work;
+    return news > 0
+      ? `${all}${all.includes(` ${and} `) || all.includes(', ') ? ',' : ''} ${and} ${work}`
+      : all;
+  }, first);
+}
+
+/** A sentence as a note on the work: reported if it can be, and otherwise its subject or its own words. */
+function noteFrom(sentence, work, phrasing) {
+  const report = phrasing.report(sentence);
+  const reported = report && !report.leansBack && !report.isForeign ? report.text : '';
+  const thing = phrasing.task(sentence, {}).thing;
+  const isBlank = topicWords(objectOf(work)).size < 2 || REFERS_BACK.test(work);
+  const quoted = isBlank && fluency(sentence.text) === 1 ? phrasing.quoted(sentence) : '';
+  const isTelling = (note) =>
+    note &&
+    newsIn(note, work) > (newsIn(note, work) < topicWords(note).size - 1 ? 1 : 0) &&
+    wordCount(note) <= LONGEST_NOTE_WORDS;
+  return (
+    [reported, reported.split(/[,;] /)[0], thing, quoted].find(
+      (note) => isTelling(note) && topicWords(note).size > (note === thing ? 2 : 1),
+    ) ?? [thing].find(isTelling)
+  );
+}
+
+/** What the work is about, where its own words do not say: from the rest of the request, and the talk before it. */
+function notesOn(work, tasks, { requests, context }, phrasing) {
+  const isVague = (text) => topicWords(objectOf(text)).size < 4 || (text === work && REFERS_BACK.test(work));
+  const leftOver = requests
+    .map((request, place) => {
+      const { work: own, about, thing } = tasks[place];
+      if (!isVague(work)) return thing && newsIn(thing, work) > 0 && thing;
+      const rest = own || (thing && newsIn(thing, work) === 0) ? about : request.text;
+      return (
+        (rest &&
+          noteFrom(
+            { ...request, text: rest, people: rest === request.text ? request.people : [] },
+            work,
+            phrasing,
+          )) ||
+        (thing && newsIn(thing, work) > 0 && thing)
+      );
+    })
+    .find(Boolean);
+  const isStillVague = isVague(work) && (!leftOver || topicWords(leftOver).size < 4);
+  return [
+    leftOver,
+    isStillVague && context && noteFrom(context, `${work} ${leftOver ?? ''}`.trim(), phrasing),
+  ]
+    .filter(Boolean)
+    .join('; ');
+}
+
+export function wordAction(action, phrasing) {
+  const { item, requests, replies, context, owner, dueDate, isDateUnclear } = action;
+  const { formulas } = phrasing;
+  const asked = requests.map((sentence) => phrasing.task(sentence, { owner, mayBeImplied: true }));
+  const mayBeImplied = !asked.some(({ work }) => work);
+  const tasks = [...asked, ...replies.map((sentence) => phrasing.task(sentence, { owner, mayBeImplied }))];
+  const spoken = merged(tasks, formulas.and);
+  const isWorded = topicWords(objectOf(spoken)).size > 0 || (spoken && !mayBeImplied && context);
+  const work = isWorded
+    ? spoken.replace(dueDate && !isDateUnclear ? FROM_TODAY : /^$/, '')
+    : `${formulas.followUp} ${phrasing.quoted(requests[0])}`;
+  const about = isWorded
+    ? notesOn(work, tasks, action, phrasing)
+    : context && noteFrom(context, requests[0].text, phrasing);
+  const subject = needsSubject(item, `${work} ${about ?? ''}`)
+    ? clipped(phrasing.titled(item.title), 70)
+    : '';
+  const notes = [[subject, about], [about], [subject]].map((parts) => parts.filter(Boolean).join(': '));
+  const titles = notes.map((note) => (note ? `${work} (${note})` : work));
+  const title = capitalised(
+    titles.find(({ length }) => length <= TITLE_LENGTH) ?? clipped(work, TITLE_LENGTH),
+  );
+  return {
+    title,
+    owner,
+    dueDate,
+    agendaOrder: item?.order ?? null,
+    segments: evidenceOf([...requests, ...replies]),
+    ...flagged({
+      other_language: (isWorded && tasks.find((task) => task.work).isForeign) || phrasing.strays(title),
+      uncertain: isUncertain(action),
+      owner_unclear: !owner,
+      date_unclear: isDateUnclear,
+    }),
+  };
+}

@@ -1,0 +1,108 @@
+import { isPlural } from '../../language/wordClasses.js';
+import { topicWords } from '../../language/words.js';
+import { shapeOf, withSubject } from './shapes.js';
+import { backshifted, finiteVerbs } from './verbs.js';
+
+export const OPINION =
+  /^(?:I (?:do |just |also )?(?:think|feel|believe|suspect|suppose|reckon|would say|am sure)|in my view|personally|my view is)(?: that(?! (?:is|was|would|will)\b))?,? /;
+export const WORRY =
+  /^(?:I am (?:a bit |very |somewhat )?(?:worried|concerned|uneasy|afraid)|my (?:only )?(?:worry|concern|fear) is|I worry)(?: that)? (?!about)/;
+
+/** Pronouns that stand for something said earlier. "It is hard to say" and "this year" stand for nothing. */
+const POINTING =
+  /^(?:because|or|the figure (?:is|was|would|will)|here|it(?! (?:is|was|would be|will be|seems|takes|took)\b[^,]{0,40} (?:to|that) )|they|he|she|their|his|her|its|(?:this|that|these|those)(?! (?:year|month|week|quarter|morning|time))|the (?:other|first|second|rest|same)(?: one)?(?= (?:is|was|are|were|has))|(?:one|two|some|both|none|half|most|all)(?= (?:is|was|are|were|of (?:them|it|that|those)))|the \w+ one)\b/;
+
+const SOMEONE = /\b(?:they|them|their|he|him|his|she|her)\b/;
+const POINTING_LAST =
+  /\b(?:(?:on|of|to|at|for|about|around|with|from|in|do|did|done) (?:that|this|those|these)|there|here)(?:$|[,;]| (?:in|to|at|for|and|but)\b)/;
+
+/** Whether words cannot be understood without the sentence before them. */
+export function leansBack(text) {
+  const before = text.slice(0, SOMEONE.exec(text)?.index).split(' ');
+  const isIntroduced = before.some(
+    (word) => /^\p{Lu}./u.test(word) || (isPlural(word) && topicWords(word).size > 0),
+  );
+  return POINTING.test(text) || POINTING_LAST.test(text) || (SOMEONE.test(text) && !isIntroduced);
+}
+
+const AMOUNT = '(?:(?:about|around|only|nearly|over|under|now|still|up|down) )*(?:RM|[$£€])?\\d';
+const HEADLINE = new RegExp(`^(\\p{L}[\\p{L}' -]{2,40}?) (?=${AMOUNT})(?!.*\\d(?:st|nd|rd|th))`, 'u');
+const BRIDGING =
+  /^(?:sa(?:y|ys|id)|kn[oe]ws?|thinks?|thought|means?|meant|shows?|showed|f[ei]\w+|found|told|tells?|hopes?|expects?|believes?|confirm\w*)$/;
+
+/** "Revenue 94 million" and "it's RM18 a foot" as the sentences that they stand for. */
+export function completed(clause, place) {
+  if (place > 0 && /^that is /.test(clause)) return clause;
+  const figure = new RegExp(
+    `^(?:it|that) (is|was|would be|will be) (?=${AMOUNT}[\\d,.]*(?:%| million)|${AMOUNT}\\d*,\\d{3}|(?:\\w+ )?RM\\d)`,
+  );
+  if (figure.test(clause)) return clause.replace(figure, 'the figure $1 ');
+  const [, subject] = HEADLINE.exec(clause) ?? [];
+  if (!subject || shapeOf(clause) !== 'phrase' || !/RM|%|million|\d,\d{3}/.test(clause)) return clause;
+  const head = subject
+    .split(/ (?:for|of|in|on|from|this|last|so far)\b/)[0]
+    .split(' ')
+    .at(-1);
+  const isNoun =
+    /^\p{Ll}/u.test(head) && topicWords(head).size > 0 && !/ (?:for|of|in|on|from|at|to|by)$/.test(subject);
+  return isNoun ? `${subject} ${isPlural(head) ? 'are' : 'is'}${clause.slice(subject.length)}` : clause;
+}
+
+/** Whether speech lost its way: a second verb with nothing to join it on, or a scrap of a word. */
+export function isGarbled(text) {
+  const verbs = finiteVerbs(text);
+  const isEmbedded = ({ index }, place) =>
+    BRIDGING.test(verbs[place - 1].word) ||
+    /\b(?:the|an?|any|every|all|some)\w*(?: \p{L}+){0,2} (?:we|they|you|it|he|she)(?: \w+ly| still| just)? $/u.test(
+      text.slice(0, index),
+    );
+  return (
+    verbs.some(
+      (verb, place) =>
+        verb.isRunOn &&
+        !isEmbedded(verb, place) &&
+        !/\b(?:what|who|which|that) /i.test(text.slice(0, verbs[place - 1].index)),
+    ) ||
+    /(?:^| )(?:[b-hj-z]|[b-df-hj-np-tv-xz]{2,3}(?<!km|kg|cm|mm|vs|pm|ft))(?: |$)|\b(?:the|an?|of|to|and|but|or|because|very)$|\b(?:the|an?) (?:the|an?|we|they|it|I)\b|\b(?:blah|(?<!\b(?:as|very|may|might|could|is|was|works?|going|went|so|really) )well(?![ -]\w+ed)|dunno|stuff|thingy|yeah|okay|oh|whatever)\b/.test(
+      text,
+    )
+  );
+}
+
+const AS_OF_THEN = {
+  yesterday: 'the previous day',
+  tomorrow: 'the next day',
+  tonight: 'that evening',
+  'right now': 'at present',
+};
+
+/** A phrase that was said first to set the subject, as in "the east gate, the lock is broken". */
+export const asTopic = (phrase) => `as regards ${phrase}`;
+
+/** A statement in reported speech. */
+export const reported = (text) =>
+  backshifted(
+    withSubject(text.replace(/^we (?:do |just |also |still )*need to /, 'there is a need to ')),
+  ).replace(
+    /\b(?:yesterday|tomorrow|tonight|right now)\b(?!'| morning| afternoon| evening)/g,
+    (time) => AS_OF_THEN[time],
+  );
+
+const DECLARING =
+  /^(?:and |so )?(?:I (?:\w+ ){0,3}declare(?: an interest)?(?: that| because| as| since)? |because |as )/;
+
+/** Whether a clause is about what its speaker has, or is tied to. */
+export const OWNING =
+  /\bmy (?!mouth|name|vote|interest)|\bI (?:own|hold|sit on|work for|am (?:an?|on the)|have (?:shares|a stake))\b/;
+export const statesTie = (clause) => shapeOf(clause.replace(DECLARING, '')) === 'statement';
+
+/** A clause about its speaker, as it is told of "a member". */
+export const inThirdPerson = (clause) =>
+  backshifted(
+    clause
+      .replace(DECLARING, '')
+      .replace(/\bI am\b/g, 'they are')
+      .replace(/\bI\b/g, 'they'),
+  )
+    .replace(/\bthey was\b/g, 'they were')
+    .replace(/\bmy\b/g, 'their');

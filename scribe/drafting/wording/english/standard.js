@@ -1,0 +1,104 @@
+import {
+  isAdjective,
+  isGerund,
+  isPast,
+  isVerb,
+  pastOf,
+  PREPOSITIONS,
+  thirdPersonOf,
+} from '../../language/wordClasses.js';
+import { finiteVerbs } from './verbs.js';
+
+const WRITTEN = [
+  [/\bwon't\b/gi, 'will not'],
+  [/\bcan't\b/gi, 'cannot'],
+  [/\bshan't\b/gi, 'shall not'],
+  [/n't\b/gi, ' not'],
+  [/'ll\b/gi, ' will'],
+  [/'re\b/gi, ' are'],
+  [/'ve\b/gi, ' have'],
+  [/\bI'm\b/gi, 'I am'],
+  [/\blet's\b/gi, 'let us'],
+  [/'d(?= better| already| been)\b/gi, ' had'],
+  [/(?<=\b(?:I|we|you|they|he|she|it|that|there))'d\b/gi, ' would'],
+  [
+    /'s(?= (?:ever|never) \w+ed\b| (?:\w+ly |already |just |not )?(?:been|got|gone|had|come|promised)\b)/gi,
+    ' has',
+  ],
+  [/\b(ha(?:ve|s)) not got\b/gi, (_, has) => `${has === 'has' ? 'does' : 'do'} not have`],
+  [/\b(ha(?:ve|s))( only| still|) got\b/gi, (_, has, adverb) => `${adverb} ${has}`.trim()],
+  [/\b(?:gotta)\b/gi, 'have to'],
+  [/\bgonna\b/gi, 'going to'],
+  [/\bwanna\b/gi, 'want to'],
+  [/(?:'|\b)cause(?= (?:I|we|they|it|you)\b)/g, 'because'],
+  [/(?<!\b(?:the|a|every|each) )\btill\b/g, 'until'],
+  [/\b(?:really|absolutely|definitely) (?<!not really )/g, ''],
+  [
+    /\ba (?=(?:important|urgent|expensive|old|easy|interesting|early|awkward|effective|exciting|obvious)\b)/g,
+    'an ',
+  ],
+  [/\b(?:an awful lot|loads|lots) of\b/g, 'a lot of'],
+  [/\ba (?:little )?bit (?=\p{L}+er\b|more|less|too|late|high|low)/gu, 'somewhat '],
+  [
+    /\b(there|here)(?:'s| is)(?= (?:two|three|four|five|six|seven|eight|nine|several|many|\d+ \w+s)\b)/g,
+    '$1 are',
+  ],
+  [/\bkids\b/g, 'children'],
+  [/\bno need(?: to)? (?=\p{L})(?<!is no need.*)/gu, 'there is no need for '],
+];
+const PRONOUN = /^(?:it|that|there|here|he|she|who|what|(?:no|every|some)thing|nobody)$/i;
+const STATES =
+  /^(?:married|based|interested|employed|concerned|worried|allowed|paid|qualified|conflicted|suspended|supposed)$/;
+const ALSO_NOUN =
+  /^(?:meeting|building|funding|training|opening|closing|spending|parking|wedding|hearing|briefing)$/;
+
+/** "The bank's offered a loan" has a verb in it, and "the bank's offer" has not. */
+function withVerbFor(text) {
+  return text.replace(/([\p{L}]+)'s (?=(\S+) ?(\S*))/gu, (all, owner, next, after) => {
+    const isActive =
+      /^(?:an?\b|the\b|us\b|\d)/.test(after) || (/^(?:s?he|who)$/i.test(owner) && !STATES.test(next));
+    const helper = isPast(next) && isActive ? 'has' : 'is';
+    const isPredicate =
+      /^\d/.test(next) ||
+      (isGerund(next) && !ALSO_NOUN.test(next)) ||
+      isPast(next) ||
+      (isAdjective(next) && (!after || PREPOSITIONS.has(after)));
+    const isHelper =
+      PRONOUN.test(owner) ||
+      /^(?:an?|the|not|still)$/.test(next) ||
+      (isPredicate && finiteVerbs(text).length === 0);
+    return isHelper ? `${owner} ${helper} ` : all;
+  });
+}
+
+/** A clause as it would be written, without contractions. */
+export const standard = (clause) =>
+  withVerbFor(WRITTEN.reduce((text, [spoken, written]) => text.replace(spoken, written), clause)).replace(
+    /no need for (\p{L}+)/u,
+    (all, word) => (isVerb(word) ? `no need to ${word}` : all),
+  );
+
+const AGREEING = { were: 'was', are: 'is', have: 'has', do: 'does' };
+const UNCHANGING = /^(?:will|shall|can|may|must|need not)$/;
+
+/** Minutes have no "we": it becomes the organisation's `body`, such as "the company", and then "it". */
+export function impersonal(text, body) {
+  let mentions = 0;
+  const named = () => (mentions++ === 0 ? body : 'it');
+  const agreed = (verb) =>
+    AGREEING[verb] ??
+    (isVerb(verb) && !UNCHANGING.test(verb) && pastOf(verb) !== verb ? thirdPersonOf(verb) : verb);
+  return text
+    .replace(/\bof our own\b|(?<=\b[Ww]e\b.*)\bour own\b/g, (own) => own.replace('our', 'its'))
+    .replace(/\b[Oo]ur own\b|\bours\b/g, (ours) => `${body}'s${ours.slice(3).replace(/^s$/, '')}`)
+    .replace(/(?<=\b(?:is|was|not) )our\b/g, `${body}'s`)
+    .replace(/\b[Oo]ur\b/g, 'the')
+    .replace(/\bourselves\b/g, 'itself')
+    .replace(
+      /\b[Ww]e(?: all)?((?: (?:\w+ly(?<!apply|rely|supply|reply)|also|still|just|never|now|already|then|always|often))?) (\p{L}+)|\b(?:[Ww]e|us(?: all)?)\b/gu,
+      (_, adverb, verb, at, all) => {
+        const isInverted = /\b(?:can|could|do|did|should|would|will) $/.test(all.slice(0, at));
+        return verb ? `${named()}${adverb} ${isInverted ? verb : agreed(verb)}` : named();
+      },
+    );
+}

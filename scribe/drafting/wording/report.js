@@ -1,0 +1,93 @@
+import { topicWords } from '../language/words.js';
+import { clausesOf, contrastIn, hasCondition, hasFigure, isPersonal, stumbles } from './clauses.js';
+
+const THINKING =
+  /\bI (?:do )?(?:think|believe|suppose) (?!not\b|so\b)(?:that (?=the|we|there|it|they))?|\bsaya (?:rasa|fikir) /g;
+/** "The contractor, Maju Jaya, has left": the commas only set off a name. */
+const APPOSITION =
+  /^((?:the|our|same) [^,]{3,40}), (\p{Lu}\p{L}*(?: \p{Lu}\p{L}*){0,3}), (?=\p{Ll})(?!and |the |it |they |we )/u;
+const SUBORDINATING = /\b(?:that|if|although|though|whilst|while|when|because|since|what|which|where)\b/;
+/** What someone else says or supposes is no fact once it is cut from the rest of its sentence. */
+const SECOND_HAND =
+  /\b(?:if|unless|whether|suppose|imagine|say|says|claims?|not think|kalau|jika|sekiranya|kata(?:nya)?|konon)\b/;
+const LEAST_TOPICS_OF_PART = 4;
+
+function joined(clauses, grammar) {
+  return clauses.reduce((all, { text, shape }, place) => {
+    if (place === 0) return shape === 'phrase' ? grammar.asTopic(text) : text.replace(grammar.JOINING, '');
+    const isSpliced =
+      shape === 'statement' && clauses[place - 1].shape === 'statement' && !grammar.JOINING.test(text);
+    if (!isSpliced || SUBORDINATING.test(all)) return `${all}, ${text}`;
+    return /^that is /.test(text)
+      ? `${all}, which${text.slice('that'.length)}`
+      : `${all}${grammar.LINKS.splice} ${text}`;
+  }, '');
+}
+
+/** The clauses in reported speech, if they make a sentence. */
+function reported(clauses, grammar) {
+  const main = clauses.findIndex(({ shape }) => shape === 'statement');
+  if (main < 0 || main > 2 || (main > 0 && /^(?:and|but|so|dan|tetapi|jadi) /.test(clauses[main].text)))
+    return null;
+  const [first] = clauses;
+  if (first.shape === 'phrase' && (hasFigure(first.text) || !grammar.thingIn(first.text))) return null;
+  const text = joined(clauses, grammar);
+  if (grammar.isGarbled(text) || stumbles(text) || (topicWords(text).size < 2 && !hasFigure(text)))
+    return null;
+  const leans = ({ text: clause }) => grammar.leansBack(clause.replace(grammar.JOINING, ''));
+  return {
+    text: grammar.reported(text),
+    leansBack: leans(first) || (first.shape !== 'phrase' && leans(clauses[main])),
+  };
+}
+
+const isTalk = ({ text, shape }) => isPersonal(text) || shape === 'question' || shape === 'order';
+/** Leaving such a clause out would change what the rest means. */
+const isNeeded = ({ text }) => hasFigure(text) || hasCondition(text) || Boolean(contrastIn(text));
+
+/** The sentence from its first impersonal clause, up to where it turns into talk. */
+function whole(clauses, grammar) {
+  const start = clauses.findIndex((clause) => !isTalk(clause));
+  const talk = clauses.findIndex((clause, place) => place > start && isTalk(clause));
+  const end = talk < 0 ? clauses.length : talk;
+  if (start < 0 || (start > 0 && clauses[start].shape !== 'statement')) return null;
+  if ([...clauses.slice(0, start), ...clauses.slice(end)].some(isNeeded)) return null;
+  const kept = clauses.slice(start, end);
+  // Half of a list would pass for the whole.
+  return reported(
+    talk < 0
+      ? kept
+      : kept.slice(0, kept.findLastIndex((clause) => clause.shape !== 'phrase' || isNeeded(clause)) + 1),
+    grammar,
+  );
+}
+
+/** The most telling statement of a sentence that rambles. */
+function part(clauses, grammar) {
+  if (clauses.some(({ text }) => SECOND_HAND.test(text))) return null;
+  const worthOf = ({ text }) => topicWords(text).size + (/\d/.test(text) ? 2 : 0);
+  const isQualified = (place) =>
+    clauses[place + 1] && (contrastIn(clauses[place + 1].text) || hasCondition(clauses[place + 1].text));
+  return clauses
+    .filter((clause, place) => clause.shape === 'statement' && !isTalk(clause) && !isQualified(place))
+    .filter((clause) => worthOf(clause) >= LEAST_TOPICS_OF_PART)
+    .sort((a, b) => worthOf(b) - worthOf(a))
+    .map((clause) => reported([clause], grammar))
+    .find((report) => report && !report.leansBack);
+}
+
+/**
+ * A sentence in reported speech, as `{ tone, text, leansBack, isPart }`, or null if it cannot safely be reported. Its
+ * tone is 'view' or 'concern' where the speaker said so, and it `leansBack` if it needs the sentence before it.
+ */
+export function reportOf(sentence, grammar) {
+  const isView = sentence.search(THINKING) >= 0 || grammar.OPINION.test(sentence);
+  const tone = grammar.WORRY.test(sentence) ? 'concern' : isView ? 'view' : null;
+  const stated = sentence.replace(grammar.WORRY, '').replace(grammar.OPINION, '').replace(THINKING, '');
+  const clauses = clausesOf(stated.replace(APPOSITION, '$1 ($2) '))
+    .map(grammar.completed)
+    .map((text) => ({ text, shape: grammar.shapeOf(text) }));
+  const inFull = whole(clauses, grammar);
+  const report = inFull ?? part(clauses, grammar);
+  return report ? { ...report, tone, isPart: !inFull } : null;
+}
