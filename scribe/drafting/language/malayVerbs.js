@@ -7,11 +7,11 @@ const ROOTS = wordSet(`
   kutip lantik lapor letak lelong lihat lupus minta mohon pakai panggil pantau pasang periksa pesan pilih pinda pinjam
   pos potong rujuk sambung semak sewa siasat simpan suruh susun tambah tampal tanam tanggung tangguh tanya tarik tawar
   tebang telefon tempah terima tolak tukar tulis tunda tunggu tuntut tutup ubah uji ukur upah urus tandatangani ketuai
-  perbaharui tegur angkut taip serah surati rangka padam jawab ronda sembur tebas pujuk timbang rakam imbas salin tapis lukis banding kawal hebah tinjau siarkan pegang tahan iklan anggar lengkapi ikuti hadiri awasi lawat`);
+  perbaharui alih tegur angkut taip serah surati rangka padam jawab ronda sembur tebas pujuk timbang rakam imbas salin tapis lukis banding kawal hebah tinjau siarkan pegang tahan iklan anggar lengkapi ikuti hadiri awasi lawat`);
 const INTRANSITIVE = wordSet(`
   pergi kekal duduk singgah turun naik ikut masuk keluar datang mula pindah jumpa bincang runding balik tinggal tamat`);
 const ENDS_LIKE_A_VERB =
-  /^(?!di|ke(?!luar|muka|mas|kal|na|cuali|tat|cil)|pe(?:[mn](?!dek|cen)|rban|rnia|lant|role)|ber(?!i|sih|es)|(?:akan|bukan|makan|ikan|pekan|rakan|sedangkan|asalkan|tindakan|bahkan|masakan|pasukan|cetakan|rujukan|kerosakan|takkan|kebanyakan|kanak|silakan|berdasarkan|memandangkan|dasarkan)$)\p{L}{3,}kan$/u;
+  /^(?!di|ke(?!luar|muka|mas|kal|na|cuali|tat|cil)|pe(?:[mn](?!dek|cen)|rban|rnia|lant|role)|ber(?!i|sih|es)|(?:akan|bukan|makan|ikan|pekan|rakan|sedangkan|asalkan|tindakan|bahkan|masakan|pasukan|cetakan|rujukan|kerosakan|takkan|kebanyakan|kanak|peruntukan|percetakan|silakan|berdasarkan|memandangkan|dasarkan)$)\p{L}{3,}kan$/u;
 
 export const isActive = (word) =>
   /^me(?:m[bpaeiou]|n[cdjaeiou]|ng|ny|l[aeiou]|r[aou]|w)\p{L}{2,}/u.test(word) &&

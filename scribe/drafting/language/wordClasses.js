@@ -75,6 +75,7 @@ export const isCommonWord = (word) =>
   (Boolean(classOf(word)) &&
     !/Name|Place|City|Country|Region|Month|WeekDay|Demonym|Organization/.test(classOf(word))) ||
   Boolean(otherClassOf(word));
+export const isListed = (word) => Boolean(classOf(word));
 export const isUnlisted = (word) =>
   /^\p{Ll}[\p{Ll}-]+[^s]$/u.test(word) && !classOf(word) && topicWords(word).size > 0 && !looksMalay(word);
 

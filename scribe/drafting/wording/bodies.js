@@ -1,3 +1,5 @@
+const TEAM = { en: 'the team', ms: 'pasukan' };
+
 /** What "we" means, going by the meeting's title. The first that fits is used. */
 const BODIES = [
   [/koperasi|co-?operative/i, { en: 'the cooperative', ms: 'koperasi' }],
@@ -13,10 +15,17 @@ const BODIES = [
   [/association|society|persatuan|\bPIBG\b/i, { en: 'the association', ms: 'persatuan' }],
   [/\bclub|kelab/i, { en: 'the club', ms: 'kelab' }],
   [/foundation|yayasan/i, { en: 'the foundation', ms: 'yayasan' }],
-  [/berhad|\bbhd\b|\bltd\b|limited|\bplc\b|company|syarikat/i, { en: 'the company', ms: 'syarikat' }],
+  [
+    /berhad|\bbhd\b|\bltd\b|limited|\bplc\b|holdings|group|bank|company|syarikat/i,
+    { en: 'the company', ms: 'syarikat' },
+  ],
   [/\bcouncil\b|majlis (?:daerah|perbandaran|bandar)/i, { en: 'the council', ms: 'majlis' }],
-  [/\bteam|project|design|pasukan|projek/i, { en: 'the team', ms: 'pasukan' }],
-  [/(?:)/, { en: 'the organisation', ms: 'organisasi' }],
+  [/\bteam|project|design|pasukan|projek/i, TEAM],
 ];
 
-export const bodyOf = (title) => BODIES.find(([named]) => named.test(title))[1];
+const PROJECT_TALK = /\bproject (?:manager|team|plan)\b/i;
+
+/** What a meeting's speakers mean by "we", in each language. */
+export const bodyOf = (title, talk) =>
+  BODIES.find(([named]) => named.test(title))?.[1] ??
+  (PROJECT_TALK.test(talk) ? TEAM : { en: 'the organisation', ms: 'organisasi' });

@@ -18,7 +18,7 @@ const STOCK = new RegExp(
   `^(?:(?:and|but|so|or|then|dan|jadi) )*(?:${[
     "(?:that(?:'s| is)|it(?:'s| is)) (?:that|it|all|fine|fair(?: enough)?|final|yours|(?:the |our )?(?:\\w+'s )?(?:decision|position|answer|plan|deal)|where we(?:'ve| have) landed|what we(?:'ll| will) do|(?:\\w+|all) of us)",
     "(?:do not|don't) (?:come back(?: \\w+){0,3}|worry|forget|ask(?: me)?(?: again)?|argue)|no (?:problem|worries|objections?|choice|argument|more (?:debate|discussion|talk))|never mind|why not|hearing none|if (?:not|so|there(?:'s| is| are) no \\w+|(?:nobody|no one) objects|you (?:like|can|ask me)|that(?:'s| is) (?:okay|fine|all right)|I may|possible)",
-    "fair enough|so be it|end of story|enough of \\w+|leave (?:it|that) (?:with|to) me|(?:as )?soon as (?:I|you|we) can|when you (?:can|get a \\w+)|to be honest|at some point|hang on|wait|hold on|sold|so ordered|done deal|recorded|silence|it(?:'s| is) a yes|(?:the )?majority has it|go ahead|like every(?:one|body)(?: else)?|with (?:thanks|a heavy heart)|I(?:'m| am) sorry|(?:we(?:'re| are) )?(?:of one mind|all agreed)|gladly|by all means|in (?:a way|fact|general|broad terms|many ways|some sense|any case|those terms)|for (?:me|the record)|at least|on that|with that|I(?: do not| don't) know|I dunno|(?:scrap|scrub|forget) (?:that|the (?:other|earlier one))|(?:we(?:'ll| will)? )?(?:get on with it|do (?:it )?like that)",
+    "fair enough|so be it|end of story|enough of \\w+|leave (?:it|that) (?:with|to) me|(?:as )?soon as (?:I|you|we) can|when you (?:can|get a \\w+)|to be honest|at some point|hang on|wrong (?:tab|page|slide|file)|for what it(?:'s| is) worth|wait|hold on|sold|so ordered|done deal|recorded|silence|it(?:'s| is) a yes|(?:the )?majority has it|go ahead|like every(?:one|body)(?: else)?|with (?:thanks|a heavy heart)|I(?:'m| am) sorry|(?:we(?:'re| are) )?(?:of one mind|all agreed)|gladly|by all means|in (?:a way|fact|general|broad terms|many ways|some sense|any case|those terms)|for (?:me|the record)|at least|on that|with that|I(?: do not| don't) know|I dunno|(?:scrap|scrub|forget) (?:that|the (?:other|earlier one))|(?:we(?:'ll| will)? )?(?:get on with it|do (?:it )?like that)",
     'habis cerita|(?:takkan|tidak akan) (?:nak|hendak) .+|bantahan dicatat|apa (?:tunggu )?lagi|(?:tak|tidak) (?:apa|mengapa|payah \\w+ panjang|perlu \\w+ panjang)|ti(?:ada|dak ada) (?:masalah|bantahan)|(?:tak ada|takde) (?:masalah|bantahan|hal)|(?:kalau|jika) (?:boleh|tiada bantahan|semua setuju)|(?:itu|ini)(?:lah)? keputusan(?:nya| kita)?|(?:semua )?sependapat|(?:pada (?:hemat|pandangan|pendapat)|bagi) (?:saya|I)|bila-bila(?: senang| nanti)?|selesai(?: yang itu)?|kesian \\w+|senang cerita|(?:kita )?(?:buat|pakai|pegang) (?:begitu|macam i?tu|yang (?:i?tu|i?ni))(?:lah)?',
   ].join('|')})$`,
   'i',
@@ -27,10 +27,13 @@ const QUALIFYING =
   /^(?:(?:and|but|dan|tetapi) )?(?:for|to|by|from|at|in|with|before|after|subject|kepada|untuk|bagi|oleh|dalam|sebelum|selepas)\b \S/i;
 /** "They're not, they're answering": the speaker gave up before saying anything. */
 const BROKEN_OFF =
-  /^(?:(?:and|but|so) )?(?:I|we|you|they|it|that|there|he|she)(?:'\w+| (?:is|are|was|were|will|would|have|has|do|does))(?: not|n't)?$/i;
+  /^(?:(?:and|but|so) )?(?:I|we|you|they|it|that|there|he|she|which)(?:'\w+| (?:is|are|was|were|will|would|have|has|do|does))(?: not|n't)?$/i;
 
 /** "What we heard, from the schools, was that, …": these words are empty, but the sentence falls apart without them. */
-const MID_SENTENCE = /^(?:is|are|was|were|has|had|which|who)\b/;
+const MID_SENTENCE = /^(?:is|are|was|were|has|had|(?:which|who)(?! \w+$))\b/;
+
+/** An option called by its letter, or a verdict of one small word. */
+const TERSE = /(?:^| )[A-HJ-Z]$|^(?:lepas|biar)$/;
 
 export const hasFigure = (text) => FIGURE.test(text);
 export const hasCondition = (text) => CONDITION.test(text);
@@ -46,7 +49,7 @@ const isIdle = (clause, isLast) =>
   (isLast || !MID_SENTENCE.test(clause)) &&
   (STOCK.test(clause) ||
     (BROKEN_OFF.test(clause) && !isLast) ||
-    (topicWords(clause).size === 0 && !hasTerms(clause) && !QUALIFYING.test(clause)));
+    (topicWords(clause).size === 0 && !hasTerms(clause) && !QUALIFYING.test(clause) && !TERSE.test(clause)));
 
 /** The clauses of a sentence that say something. */
 export const clausesOf = (text) =>

@@ -76,6 +76,9 @@ function hasNewTerms({ form, text }, said) {
   );
 }
 
+const isDeclining = ({ text }) =>
+  isRefusal(text) || /\b(?:jangan|tidak di\p{L}+|(?:do|should|must)(?: not|n't))\b/u.test(text);
+
 const FIT = {
   whole: 3,
   to: 1,
@@ -93,7 +96,7 @@ function fitOf({ form, text, sentence, isMotion, isHeard, leansBack }, { closes,
   const substance = 0.12 * Math.min(topicWords(text).size, 7) + (hasFigure(text) ? 0.2 : 0);
   const isClose = closes.some(({ index }) => index === sentence.index);
   const role = isRefused
-    ? Number(isClose) * 3
+    ? Number(isClose) * 1.5 + Number(isDeclining(sentence)) * 3
     : isMotion && form === 'that'
       ? 1.5
       : sentence.acts.motion * 0.3 + sentence.acts.offers * 0.3 - sentence.acts.term;
@@ -124,7 +127,7 @@ function arranged(parts, decision) {
     } else if (form === 'fact' || part.isHeard) heard.push(part);
     else
       settled.push(
-        decision.isRefused && sentence.acts.offers > 0.5 && !isRefusal(sentence.text)
+        decision.isRefused && sentence.acts.offers > 0.5 && !isDeclining(sentence)
           ? { ...part, formula: 'proposal' }
           : part,
       );

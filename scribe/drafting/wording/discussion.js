@@ -13,11 +13,14 @@ const LONGEST_ANSWER_WORDS = 7;
 const MINOR_SHARE = 0.35;
 const OPENS_WITH_IT = /^(?:it|they|dia|ia)(?= )/;
 const INFORMING = ['report', 'recap'];
+/** The kinds of point that are in reported speech. */
+export const REPORTED = [...INFORMING, 'view', 'concern'];
 
 const hasAmount = ({ text }) =>
   figuresIn(text).some(({ isAmount, written }) => isAmount || written.endsWith('%'));
 const isPlainQuestion = (sentence) =>
   sentence?.text.endsWith('?') &&
+  /\b(?:how|what|when|berapa|bila)\b/i.test(sentence.text) &&
   sentence.topics.size > 0 &&
   wordCount(sentence.text) <= 14 &&
   !isPersonal(sentence.text);
@@ -33,7 +36,7 @@ function antecedentOf({ previous }, phrasing) {
 }
 
 /** A point as the one or two `{ kind, sentence, text }` that tell it, or none if it would not read as minutes. */
-function worded(point, phrasing) {
+function worded(point, chosen, phrasing) {
   const { kind, sentence, previous, worth } = point;
   const { formulas } = phrasing;
   const whole = (text) => [{ kind: 'whole', sentence, worth, text }];
@@ -49,7 +52,7 @@ function worded(point, phrasing) {
   const tone = report?.tone ?? (kind === 'proposal' ? 'view' : kind);
   if (report && !report.isForeign) {
     const told = { kind: tone, sentence, worth, text: report.text, leansBack: report.leansBack };
-    if (!report.leansBack) return [told];
+    if (!report.leansBack || REPORTED.includes(chosen.get(previous)?.kind)) return [told];
     const antecedent = antecedentOf(point, phrasing);
     if (antecedent)
       return [{ kind: antecedent.tone ?? tone, sentence: previous, text: antecedent.text }, told];
@@ -91,7 +94,7 @@ export function pointsOf({ events, points, room }, phrasing) {
   const chosen = new Map();
   for (const point of points) {
     if (chosen.size >= (point.isMinor ? Math.max(1, Math.floor(room * MINOR_SHARE)) : room)) break;
-    for (const part of worded(point, phrasing))
+    for (const part of worded(point, chosen, phrasing))
       if (!chosen.has(part.sentence)) chosen.set(part.sentence, part);
   }
   const recorded = events.map((event) => ({
@@ -124,10 +127,10 @@ function paragraphsOf(points, phrasing) {
     const isSeparate = !last || last.isEvent || point.isEvent || !hasRoom;
     if (isSeparate || (!isAlike && paragraphs.at(-1).length > 1 && !point.leansBack)) paragraphs.push([]);
     const isRunningOn = isAlike && paragraphs.at(-1).length > 0 && point.kind !== 'whole';
-    if (!isRunningOn) turns[point.kind] = (turns[point.kind] ?? -1) + 1;
-    paragraphs
-      .at(-1)
-      .push(isRunningOn ? asSentence(point.text) : introduced(point, phrasing, turns[point.kind]));
+    // A quotation's lead-in is much like a report's, so it takes a report's turn.
+    const family = point.kind === 'told' ? 'report' : point.kind;
+    if (!isRunningOn) turns[family] = (turns[family] ?? -1) + 1;
+    paragraphs.at(-1).push(isRunningOn ? asSentence(point.text) : introduced(point, phrasing, turns[family]));
   });
   return paragraphs.map((paragraph) => paragraph.join(' '));
 }

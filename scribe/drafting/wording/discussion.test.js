@@ -29,7 +29,7 @@ test('runs like points together, and varies the lead-ins', () => {
     bodyOf([...facts.map((fact) => ['report', fact]), ['view', 'A smaller site would be cheaper.']]),
   ).toBe(
     'It was reported that the depot was full. The yard flooded every week. The gate was broken.\n' +
-      'The meeting was informed that the lease ended in June. The view was expressed that a smaller site would be cheaper.',
+      'It was noted that the lease ended in June. The view was expressed that a smaller site would be cheaper.',
   );
 });
 

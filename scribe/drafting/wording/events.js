@@ -13,6 +13,7 @@ const FATES = {
   unseconded: /second|penyokong|tiada yang menyokong/i,
   withdrawn: /withdr|take (?:it|that) back|(?:won't|not) press|(?:men|t)arik/i,
 };
+const OF_ONESELF = /\b(?:[Mm]y|[Oo]ur|I(?:'m| (?:am|was|own|hold|sit|have)))\b|\p{L} (?:saya|aku|I)\b(?!')/u;
 const NO_VOTE = /(?:not|n't) (?:be )?vot(?:e|ing)|abstain|(?:tak|tidak) (?:akan )?(?:meng)?undi|berkecuali/i;
 const LEAVING = /step(?:ping)? out|leave the room|going outside|\b(?:saya|I) (?:akan |mohon )?keluar/i;
 const RECORDING =
@@ -52,7 +53,8 @@ const EVENTS = {
     const { aMember, interest, and, because, noVote, leaves } = phrasing.formulas;
     const declared = `${member ?? aMember} ${interest}`;
     const ties = phrasing.ties(sentence);
-    if (!ties && isTelling(sentence.topics)) return [declared + stating(sentence, phrasing)];
+    if (!ties && isTelling(sentence.topics) && OF_ONESELF.test(sentence.text))
+      return [declared + stating(sentence, phrasing)];
     const step = NO_VOTE.test(sentence.text) ? noVote : LEAVING.test(sentence.text) && leaves;
     return [[declared, ties && `${because} ${ties}`, step && `${and} ${step}`].filter(Boolean).join(', ')];
   },

@@ -40,7 +40,7 @@ export const FORMULAS = {
       proviso: 'a proposal was made',
       quote: 'it was proposed:',
     },
-    report: ['it was reported that', 'the meeting was informed that', 'it was noted that'],
+    report: ['it was reported that', 'it was noted that', 'the meeting was informed that'],
     recap: ['it was noted that'],
     view: ['the view was expressed that', 'it was observed that', 'it was pointed out that'],
     concern: ['concern was raised that'],

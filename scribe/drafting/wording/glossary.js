@@ -105,7 +105,10 @@ const commonWords = (text) =>
 export function languageIn(text, wanted) {
   const words = commonWords(text).filter((word) => word !== 'rm');
   if (words.length === 0) return wanted;
-  return languageOf(withoutNames(text)) ?? (words.filter(looksMalay).length * 2 > words.length ? 'ms' : 'en');
+  return (
+    languageOf(withoutNames(text)) ??
+    (words.filter(looksMalay).length > (wanted === 'ms' ? 0 : words.length / 2) ? 'ms' : 'en')
+  );
 }
 
 /**

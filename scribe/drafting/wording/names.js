@@ -1,6 +1,6 @@
 import { MONTH, WEEKDAY } from '../language/calendar.js';
 import { isBareVerb } from '../language/malayVerbs.js';
-import { isCommonWord, isVerb, looksMalay } from '../language/wordClasses.js';
+import { isCommonWord, isListed, isVerb, looksMalay } from '../language/wordClasses.js';
 import { languageOf, topicWords } from '../language/words.js';
 
 const ALWAYS_CAPITAL = new RegExp(
@@ -30,7 +30,7 @@ export function uncapitaliser(talk, members) {
       (languageOf(text) === 'en' &&
         !isCommonWord(lowered) &&
         languageOf(word) !== 'ms' &&
-        (looksMalay(lowered) || text.startsWith(`${word}'s`)))
+        (isListed(lowered) || looksMalay(lowered) || text.startsWith(`${word}'s`)))
     );
   }
 

@@ -24,7 +24,7 @@ export class Phrasing {
   constructor({ language, title, members, segments }) {
     const talk = segments.map(({ text }) => text).join(' ');
     this.#language = language;
-    this.#body = bodyOf(title);
+    this.#body = bodyOf(title, talk);
     this.#uncapitalised = uncapitaliser(talk, members);
     this.#isInRinggit =
       !/[$€£]|\b(?:\d+|hundred|thousand|million|teen|ty) (?:US |Singapore )?(?:dollar|euro|pound|rupiah)/i.test(

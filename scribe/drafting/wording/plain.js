@@ -13,6 +13,7 @@ const LEAD_IN = new RegExp(
 const OFFICE =
   "(?:(?:Mr|Madam|Tuan|Puan|Datuk|Dato'?) )?(?:Chair(?:man|person)?|Pengerusi|President|Speaker|Pengarah|Secretary|Setiausaha|Minister|Yang Berhormat|[Bb]oss|everyone|everybody|tuan-tuan)";
 const TITLED = `${OFFICE}|${HONORIFIC}\\.?(?: ${HONORIFIC})?(?: \\p{Lu}[\\p{L}']+){0,2}`;
+const SPOKEN_TO = /\b(?:I|we|you|your|please|saya|kita|kami|awak|tolong|sila)\b|\?$/i;
 const ASIDE =
   /, (?:you know|as you know|you see|say|first of all|potentially|I mean|like|well|yeah|obviously|certainly|indeed|sort of|kind of|I think|I believe|I suppose|actually|basically|honestly|frankly|really|by the way|in a way|for instance|of course|I'm afraid|touch wood|sekejap|kejap|apa nama|ha|eh|ah|ya|maaf cakap|dengan izin)(?:,(?! (?:and|but|so|which|because|I|we|they|it|that's|that is|there|he|she|\d)\b)|(?=[,.?!]|$))/gi;
 const PARTICLE =
@@ -29,9 +30,11 @@ const STUTTER = /\b(\p{L}+(?: \p{L}+){0,2}), \1\b(?![-'])/giu;
 export function plain({ text, people = [] }) {
   const names = people.map(({ index, end }) => text.slice(index, end).replaceAll('.', '\\.'));
   const address = `(?:${[TITLED, ...names].join('|')})`;
+  // "Dr Tan, a surgeon of ten years" opens with someone who is spoken of, not to.
+  const hailed = SPOKEN_TO.test(text) ? address : `(?:${[OFFICE, `${HONORIFIC}\\.?`, ...names].join('|')})`;
   // A name next to another is one of a list, not a call.
   const called = new RegExp(
-    `^${address}(?: ah)?, (?!${address}(?:,| and| dan))|(?<!${address}), ${address}(?=$|,(?! (?:and|dan|as|sebagai) \\p{Lu}| ${address}| (?:as|sebagai) ))`,
+    `^${hailed}(?: ah)?, (?!${address}(?:,| and| dan))|(?<!${address}), ${address}(?=$|,(?! (?:and|dan|as|sebagai) \\p{Lu}| ${address}| (?:as|sebagai) ))`,
     'gu',
   );
   let rest = text

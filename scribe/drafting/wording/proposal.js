@@ -24,15 +24,16 @@ function extended({ form, text }, clause, grammar) {
   if (!next || next.form === 'terms' || isConsequence || /^(?:or|atau) /.test(clause))
     return qualified(text, clause);
   const isJoined = grammar.JOINING.test(clause) && !/^(?:so|jadi) /.test(clause);
-  const isAside = topicWords(clause).size < 3 || grammar.leansBack(next.text);
+  const isAside = topicWords(clause).size < 2 || grammar.leansBack(next.text);
   if (next.form === 'that' && isAside && !hasTerms(clause) && !isJoined) return text;
-  return grammar.joined({ form, text }, next, contrastIn(clause));
+  return grammar.joined({ form, text }, next, contrastIn(clause), isJoined);
 }
 
 /** Words with no verb to hang on can follow a formula only if they plainly name something. */
 function withoutCore(clauses, grammar, isAskedFor) {
-  const [first, ...rest] = clauses.filter((clause) => !isRemark(clause));
-  if (!first) return null;
+  const [opening, ...rest] = clauses.filter((clause) => !isRemark(clause));
+  if (!opening) return null;
+  const first = opening.replace(grammar.JOINING, '');
   const isProviso = grammar.shapeOf(first) === 'qualifier' && grammar.isProviso(first);
   if (!isProviso && !grammar.isNamed(first, isAskedFor)) return QUOTE;
   const form = isProviso ? 'proviso' : isAskedFor ? 'thing' : 'terms';
@@ -68,7 +69,8 @@ function placeOfCore(clauses, grammar) {
   );
   const isReason = cores[first]?.form === 'that' && !grammar.isBinding(clauses[first]);
   if (first === deed || (deed > 0 && isReason)) return deed;
-  const isHeadedByTerms = grammar.shapeOf(clauses[0]) === 'phrase' && hasFigure(clauses[0]);
+  const isHeadedByTerms =
+    !cores[0] && /phrase|statement/.test(grammar.shapeOf(clauses[0])) && hasFigure(clauses[0]);
   return isHeadedByTerms ? -1 : first;
 }
 
@@ -114,6 +116,7 @@ export function proposalIn(sentence, grammar) {
   const whole = clauses
     .slice(place + 1)
     .reduce((all, clause) => extended({ form: core.form, text: all }, clause, grammar), core.text);
+  if (topicWords(whole).size === 0 && !hasFigure(whole)) return { ...QUOTE, isMotion };
   const isRefusal = core.form === 'to' && whole.startsWith('not ');
   return {
     ...core,

@@ -10,7 +10,10 @@ const SUBORDINATING = /\b(?:that|if|although|though|whilst|while|when|because|si
 /** What someone else says or supposes is no fact once it is cut from the rest of its sentence. */
 const SECOND_HAND =
   /\b(?:if|unless|whether|suppose|imagine|say|says|claims?|not think|kalau|jika|sekiranya|kata(?:nya)?|konon)\b/;
+const NEW_THOUGHT = / (?=(?:and|so|because) (?:we|it|they|there|I|you) )/;
 const LEAST_TOPICS_OF_PART = 4;
+
+const shaped = (clauses, grammar) => clauses.map((text) => ({ text, shape: grammar.shapeOf(text) }));
 
 function joined(clauses, grammar) {
   return clauses.reduce((all, { text, shape }, place) => {
@@ -30,7 +33,11 @@ function reported(clauses, grammar) {
   if (main < 0 || main > 2 || (main > 0 && /^(?:and|but|so|dan|tetapi|jadi) /.test(clauses[main].text)))
     return null;
   const [first] = clauses;
-  if (first.shape === 'phrase' && (hasFigure(first.text) || !grammar.thingIn(first.text))) return null;
+  const isTopic =
+    !/\d\d|%|\b(?:time|thing)\b/.test(first.text) &&
+    grammar.thingIn(first.text) &&
+    clauses.slice(0, main).every(({ shape }) => shape === 'phrase');
+  if (first.shape === 'phrase' && !isTopic) return null;
   const text = joined(clauses, grammar);
   if (grammar.isGarbled(text) || stumbles(text) || (topicWords(text).size < 2 && !hasFigure(text)))
     return null;
@@ -84,10 +91,16 @@ export function reportOf(sentence, grammar) {
   const isView = sentence.search(THINKING) >= 0 || grammar.OPINION.test(sentence);
   const tone = grammar.WORRY.test(sentence) ? 'concern' : isView ? 'view' : null;
   const stated = sentence.replace(grammar.WORRY, '').replace(grammar.OPINION, '').replace(THINKING, '');
-  const clauses = clausesOf(stated.replace(APPOSITION, '$1 ($2) '))
-    .map(grammar.completed)
-    .map((text) => ({ text, shape: grammar.shapeOf(text) }));
+  const clauses = shaped(clausesOf(stated.replace(APPOSITION, '$1 ($2) ')).map(grammar.completed), grammar);
   const inFull = whole(clauses, grammar);
-  const report = inFull ?? part(clauses, grammar);
+  const report =
+    inFull ??
+    part(
+      shaped(
+        clauses.flatMap(({ text }) => text.split(NEW_THOUGHT)),
+        grammar,
+      ),
+      grammar,
+    );
   return report ? { ...report, tone, isPart: !inFull } : null;
 }

@@ -1,15 +1,12 @@
-import { wordCount } from '../language/words.js';
+import { topicWords, wordCount } from '../language/words.js';
 import { best } from '../reader/exchange.js';
-import { introduced } from './discussion.js';
-import { asSentence, listed } from './plain.js';
+import { introduced, REPORTED } from './discussion.js';
+import { asSentence, capitalised, listed } from './plain.js';
 
 const MOST_TITLES = 12;
 const HIGHLIGHT_WORDS = 180;
 /** Beside outcomes, only a point of this worth earns a place. */
 const STRIKING = 0.9;
-const REPORTED = ['report', 'recap', 'view', 'concern'];
-const BACKGROUND =
-  / (?:It was noted that|The meeting was told:|Mesyuarat (?:mengambil maklum bahawa|dimaklumkan:)) \D*$/;
 
 /** What the meeting took up, what it settled (or, where it settled little, its main points), and what it left over. */
 export function wordSummary({ items, settled }, phrasing) {
@@ -49,12 +46,22 @@ export function wordSummary({ items, settled }, phrasing) {
     .join('\n');
 }
 
+/** An outcome without the facts behind it, unless only they give its figure or say what "it" is. */
+function withoutBackground(text, { formulas }) {
+  const starts = [formulas.further.fact, formulas.told].map((leadIn) =>
+    text.indexOf(` ${capitalised(leadIn)} `),
+  );
+  const settled = text.slice(0, Math.min(text.length, ...starts.filter((start) => start > 0)));
+  const isEnough = (/\d/.test(settled) || !/\d/.test(text)) && topicWords(settled).size > 3;
+  return isEnough ? settled : text;
+}
+
 function highlights(items, settled, phrasing) {
   const orders = new Set(items.filter(({ role }) => role === 'minutes').map(({ order }) => order));
   const outcomes = settled
     .filter(({ agendaOrder, flags }) => !orders.has(agendaOrder) && !flags?.includes('uncertain'))
     .map(({ text, segments, agendaOrder }) => ({
-      text: text.replace(BACKGROUND, ''),
+      text: withoutBackground(text, phrasing),
       segments,
       agendaOrder,
     }));

@@ -1,4 +1,4 @@
-import { isPlural } from '../../language/wordClasses.js';
+import { isPlural, looksMalay } from '../../language/wordClasses.js';
 import { topicWords } from '../../language/words.js';
 import { shapeOf, withSubject } from './shapes.js';
 import { backshifted, finiteVerbs } from './verbs.js';
@@ -10,11 +10,11 @@ export const WORRY =
 
 /** Pronouns that stand for something said earlier. "It is hard to say" and "this year" stand for nothing. */
 const POINTING =
-  /^(?:because|or|the figure (?:is|was|would|will)|here|it(?! (?:is|was|would be|will be|seems|takes|took)\b[^,]{0,40} (?:to|that) )|they|he|she|their|his|her|its|(?:this|that|these|those)(?! (?:year|month|week|quarter|morning|time))|the (?:other|first|second|rest|same)(?: one)?(?= (?:is|was|are|were|has))|(?:one|two|some|both|none|half|most|all)(?= (?:is|was|are|were|of (?:them|it|that|those)))|the \w+ one)\b/;
+  /^(?:because|or|the figure (?:is|was|would|will)|here|it(?! (?:is|was|would be|will be|seems|takes|took)\b[^,]{0,40} (?:to|that) )|they|he|she|their|his|her|its|(?:this|that|these|those)(?! (?:year|month|week|quarter|morning|time))|the (?:others?|first|second|rest|same|most \w+)(?: one)?(?= (?:is|was|are|were|ha[sd]|have|use)\b)|(?:only )?(?:one|two|three|four|five|six|seven|eight|nine|\d+|some|both|none|half|most|all)(?= (?:is|was|are|were|ha[sd]|have|got|did|do|\w+ed|above|of (?:them|it|that|those|the (?:\d+|\w{3,5}) (?:ha|we|ar)\w+))\b)|the \w+ one)\b/;
 
 const SOMEONE = /\b(?:they|them|their|he|him|his|she|her)\b/;
 const POINTING_LAST =
-  /\b(?:(?:on|of|to|at|for|about|around|with|from|in|do|did|done) (?:that|this|those|these)|there|here)(?:$|[,;]| (?:in|to|at|for|and|but)\b)/;
+  /\b(?:(?:on|of|to|at|for|about|around|with|from|in|do|did|done) (?:that|this|those|these)|there|here|(?<=^(?:(?! (?:and|but|because|if|when) )[^,;])*\p{L} )it)(?:$|[,;]| (?:in|to|at|for|and|but|was|is)\b)/u;
 
 /** Whether words cannot be understood without the sentence before them. */
 export function leansBack(text) {
@@ -44,7 +44,10 @@ export function completed(clause, place) {
     .split(' ')
     .at(-1);
   const isNoun =
-    /^\p{Ll}/u.test(head) && topicWords(head).size > 0 && !/ (?:for|of|in|on|from|at|to|by)$/.test(subject);
+    /^\p{Ll}/u.test(head) &&
+    topicWords(head).size > 0 &&
+    !looksMalay(head) &&
+    !/ (?:for|of|in|on|from|at|to|by)$/.test(subject);
   return isNoun ? `${subject} ${isPlural(head) ? 'are' : 'is'}${clause.slice(subject.length)}` : clause;
 }
 
@@ -63,7 +66,7 @@ export function isGarbled(text) {
         !isEmbedded(verb, place) &&
         !/\b(?:what|who|which|that) /i.test(text.slice(0, verbs[place - 1].index)),
     ) ||
-    /(?:^| )(?:[b-hj-z]|[b-df-hj-np-tv-xz]{2,3}(?<!km|kg|cm|mm|vs|pm|ft))(?: |$)|\b(?:the|an?|of|to|and|but|or|because|very)$|\b(?:the|an?) (?:the|an?|we|they|it|I)\b|\b(?:blah|(?<!\b(?:as|very|may|might|could|is|was|works?|going|went|so|really) )well(?![ -]\w+ed)|dunno|stuff|thingy|yeah|okay|oh|whatever)\b/.test(
+    /(?:^| )(?:[b-hj-z]|[b-df-hj-np-tv-xz]{2,3}(?<!km|kg|cm|mm|vs|pm|ft))(?: |$)|\b(?:the|an?|of|to|and|but|or|because|very)$|\b(?:the|an?) (?:the|an?|we|they|it|I)\b|\b(?:is|are|was|were|has|have)[,;] (?:it|they|we)\b|\b(?:blah|(?<!\b(?:as|very|may|might|could|is|was|works?|going|went|so|really) )well(?![ -]\w+ed)|dunno|stuff|thingy|yeah|okay|oh|whatever)\b/.test(
       text,
     )
   );

@@ -14,7 +14,7 @@ import { finiteVerbs, isImperative } from './verbs.js';
 
 export const JOINING = /^(?:(?:and|but|so|or|then|just|plus) )+/;
 const SUBORDINATE =
-  /^(?:if|unless|provided|providing|subject to|conditional|as|so long|once|when|whenever|while|because|although|though|whilst|whereas|even (?:if|though|without|with)|insofar|with|still within|regarding|according to|presumably$|whether|which|who|where|effective|payable|including|excluding|starting|only|not|rather than|instead|up to|no (?:more|later|less)|all in|(?:last|next|this|every) (?:\w+day|week|month|year|quarter|time)$|otherwise)\b/;
+  /^(?:if|unless|provided|providing|subject to|conditional|as|so long|once|when|whenever|while|because|although|though|whilst|whereas|even (?:if|though|without|with)|insofar|with|still within|regarding|according to|presumably$|whether|which|who|whose|(?:of |to |with )?(?:whom|which)|where|effective|payable|including|excluding|starting|only|not|rather than|instead|up to|no (?:more|later|less)|all in|(?:last|next|this|every) (?:\w+day|week|month|year|quarter|time)$|otherwise)\b/;
 const ASKING =
   /^(?:(?:what|why|how|who|where|when)(?: \w+)? )?(?:is|are|do|does|did|can|could|will|would|should|shall|have|has) (?:not )?(?:I|we|you|they|it|that|there|he|she|anyone|anybody)\b|^any(?:one|body|thing)?\b.*\?$/;
 
@@ -58,6 +58,7 @@ export function withArticle(phrase) {
     !DETERMINERS.has(words[0]) &&
     topicWords(words[0]).size > 0 &&
     !isAdverb(words[0]) &&
+    !/^(?:some|any|every)\p{L}+$/u.test(head) &&
     !/^(?:one|two|three|four|five|six|seven|eight|nine|half)$/.test(words[0]) &&
     !/^\d/.test(words[end] ?? '') &&
     !words.some((word) => /^\p{Lu}.*'s$/u.test(word));

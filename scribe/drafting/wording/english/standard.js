@@ -1,15 +1,21 @@
 import {
   isAdjective,
   isGerund,
+  isListed,
   isPast,
   isVerb,
   pastOf,
   PREPOSITIONS,
   thirdPersonOf,
 } from '../../language/wordClasses.js';
+import { topicWords } from '../../language/words.js';
 import { finiteVerbs } from './verbs.js';
 
 const WRITTEN = [
+  // A word begun and begun again: "to d to define", "the quality quality".
+  [/(?<=^|\p{L} )(?!a |i )\p{Ll} (?=\p{Ll})/gu, ''],
+  [/\b(?!that|had)(\p{Ll}+)(?: \1\b)+(?![-'])/gu, '$1'],
+  [/^like (?=some|you|we|they|it|the|if)/, ''],
   [/\bwon't\b/gi, 'will not'],
   [/\bcan't\b/gi, 'cannot'],
   [/\bshan't\b/gi, 'shall not'],
@@ -22,7 +28,7 @@ const WRITTEN = [
   [/'d(?= better| already| been)\b/gi, ' had'],
   [/(?<=\b(?:I|we|you|they|he|she|it|that|there))'d\b/gi, ' would'],
   [
-    /'s(?= (?:ever|never) \w+ed\b| (?:\w+ly |already |just |not )?(?:been|got|gone|had|come|promised)\b)/gi,
+    /'s(?= (?:ever|never) \w+ed\b| (?:\w+ly |already |just |not )?(?:been|bought|sold|sent|got|gone|had|come|promised)\b)/gi,
     ' has',
   ],
   [/\b(ha(?:ve|s)) not got\b/gi, (_, has) => `${has === 'has' ? 'does' : 'do'} not have`],
@@ -56,27 +62,35 @@ const ALSO_NOUN =
 function withVerbFor(text) {
   return text.replace(/([\p{L}]+)'s (?=(\S+) ?(\S*))/gu, (all, owner, next, after) => {
     const isActive =
-      /^(?:an?\b|the\b|us\b|\d)/.test(after) || (/^(?:s?he|who)$/i.test(owner) && !STATES.test(next));
+      /^(?:an?\b|the\b|us\b|\d|(?:two|three|four|five|six|seven|eight|nine)\b)/.test(after) ||
+      (/^(?:s?he|who)$/i.test(owner) && !STATES.test(next));
     const helper = isPast(next) && isActive ? 'has' : 'is';
     const isPredicate =
-      /^\d/.test(next) ||
+      /^(?:\d|(?:up|down|back|in|on|at|out|off|over)$)/.test(next) ||
       (isGerund(next) && !ALSO_NOUN.test(next)) ||
       isPast(next) ||
       (isAdjective(next) && (!after || PREPOSITIONS.has(after)));
     const isHelper =
       PRONOUN.test(owner) ||
       /^(?:an?|the|not|still)$/.test(next) ||
-      (isPredicate && finiteVerbs(text).length === 0);
+      (isPredicate &&
+        finiteVerbs(text.split(/ (?:and|but|so|because) /).find((part) => `${part} `.includes(all)) ?? text)
+          .length === 0);
     return isHelper ? `${owner} ${helper} ` : all;
   });
 }
 
+/** Drops the start of a word that its speaker then said in full: "defi define". */
+const withoutScraps = (clause) =>
+  clause.replace(/\b(\p{Ll}{2,5}) (?=\1\p{Ll}{2})/gu, (all, start) =>
+    isListed(start) || topicWords(start).size === 0 ? all : '',
+  );
+
 /** A clause as it would be written, without contractions. */
 export const standard = (clause) =>
-  withVerbFor(WRITTEN.reduce((text, [spoken, written]) => text.replace(spoken, written), clause)).replace(
-    /no need for (\p{L}+)/u,
-    (all, word) => (isVerb(word) ? `no need to ${word}` : all),
-  );
+  withVerbFor(
+    WRITTEN.reduce((text, [spoken, written]) => text.replace(spoken, written), withoutScraps(clause)),
+  ).replace(/no need for (\p{L}+)/u, (all, word) => (isVerb(word) ? `no need to ${word}` : all));
 
 const AGREEING = { were: 'was', are: 'is', have: 'has', do: 'does' };
 const UNCHANGING = /^(?:will|shall|can|may|must|need not)$/;

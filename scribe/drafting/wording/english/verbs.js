@@ -85,7 +85,7 @@ function isFinite(word, [previous, earlier], next, { isWanted, last }) {
   if (!canEndSubject(previous)) return false;
   const isPronoun = SINGULAR_PRONOUNS.has(previous) || PLURAL_PRONOUNS.has(previous);
   if (isPast(word) && !isVerb(word)) return isPronoun ? !HELPERS.has(earlier) : isWanted && next !== 'by';
-  if (!isVerb(base)) return false;
+  if (!isVerb(base) || (word === 'last' && (isVerb(next) || isPast(next)))) return false;
   if (isThird) {
     if (isPronoun) return SINGULAR_PRONOUNS.has(previous);
     return (

@@ -44,6 +44,7 @@ export const choiceOf = (clause) =>
 
 /** A statement as it follows "Mesyuarat bersetuju supaya", or null if the clause is none. */
 export function ruleOf(clause) {
+  if (/\bjawapan(?:nya| kita| kami) tidak$/.test(clause)) return 'permohonan itu ditolak';
   if (isPassive(clause.split(' ')[0])) return `ia ${clause}`;
   return shapeOf(clause.replace(/ (?:RM)?\d.*/, '')) === 'statement' ? withAffixes(clause) : null;
 }
@@ -77,11 +78,11 @@ export const isNamed = (clause, isAskedFor) =>
   (isAskedFor || hasFigure(clause) || /(?:^| )\p{Lu}/u.test(clause));
 
 /** Two things agreed in one sentence. `but` replaces "dan" where the speaker said so. */
-export function joined({ form, text }, next, but) {
-  if (next.form === 'that') return `${text}, ${but ? `${but} ` : ''}${next.text}`;
+export function joined({ form, text }, next, but, isJoined) {
+  if (next.form === 'that') return `${text}, ${isJoined ? `${but ?? 'dan'} ` : ''}${next.text}`;
   return `${text}${form === 'to' && !but && !/, | dan /.test(text) ? '' : ','} ${but ?? 'dan'} ${next.text}`;
 }
 
 /** Whether a motion's words are a clause with a subject of its own. */
 export const isMotionClause = (text) =>
-  shapeOf(text.replace(/,| RM\S+| [\d.,]+(?:%| juta)?/g, '')) === 'statement';
+  shapeOf(text.replace(/,? (?:supaya|agar|kerana) .*|,| RM\S+| [\d.,]+(?:%| juta)?/g, '')) === 'statement';

@@ -24,9 +24,13 @@ export function shapeOf(spoken) {
     rest.slice(1).some(isPredicate);
   if (isOpenedByTime) return 'statement';
   if (SUBORDINATE.test(clause)) return 'qualifier';
-  if (activeClause(clause)) return 'order';
+  if (activeClause(clause) && !/^tidak (?!perlu)/.test(clause)) return 'order';
   if (/^(?:ada|tiada|terdapat)$/.test(first)) return 'statement';
-  if (PREDICATE.test(first) || isPassive(first)) return 'qualifier';
+  if (
+    (PREDICATE.test(first) && !/^untung (?:bersih|kasar|sebelum|selepas|lepas)/.test(clause)) ||
+    isPassive(first)
+  )
+    return 'qualifier';
   const hasPredicate = rest.some((word, place) => isPredicate(word) && rest[place - 1] !== 'yang');
   // "Baki RM5,000" needs no verb to be a sentence.
   const isEquation =

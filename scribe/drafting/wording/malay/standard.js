@@ -19,7 +19,7 @@ const STANDARD = pairs(`
   tauke=pemilik, cakap=kata, sesen=satu sen, lepas=selepas, sampai=sehingga, dekat=hampir, aku=saya, kau=awak`);
 /** Where the spoken word has another sense, or is part of a fixed phrase. */
 const AS_SPOKEN =
-  /^(?:tengah (?:hari|malam|tahun|bulan|jalan|ladang|arus|padang|bandar)|tengah$|macam mana|kena (?:curi|denda|maki|saman|tipu|kompaun|langgar|tendang|gigit|caj|charge|dengan)|sebab i?tu|bila(?:$| boleh| nak)|dekat(?! (?:RM)?\d)|lepas(?! (?:ini|ni|itu|tu|raya|\d|dua|tiga))|sampai(?! (?:\d|hujung|akhir|bulan|tahun|sekarang|hari|pukul|Jan|Feb|Mac|Apr|Mei|Ju[nl]|Ogos|Sep|Okt|Nov|Dis)))/i;
+  /^(?:tengah (?:hari|malam|tahun|bulan|jalan|ladang|arus|padang|bandar)|tengah$|macam mana|kena (?:kunci|potong|buli|pukul|tahan|tangkap|buang|gantung|halau|marah|rompak|serang|sita|tegur|curi|denda|maki|saman|tipu|kompaun|langgar|tendang|gigit|caj|charge|dengan)|sebab i?tu|bila(?:$| boleh| nak)|dekat(?! (?:RM)?\d)|lepas(?! (?:ini|ni|itu|tu|raya|\d|dua|tiga))|sampai(?! (?:\d|hujung|akhir|bulan|tahun|sekarang|hari|pukul|Jan|Feb|Mac|Apr|Mei|Ju[nl]|Ogos|Sep|Okt|Nov|Dis)))/i;
 const AS_SPOKEN_AFTER = /\b(?:di|ke|bulan|tahun|minggu|mesyuarat|yang|tak|tidak|belum) $/i;
 const HAS_TWO_SENSES = /^(?:tengah|lepas|sampai|dekat)$/;
 const KEEPS_LAH =
