@@ -8,6 +8,10 @@ const DECLARING =
   /\b(?:declar\w+|conflict\w*|recuse|abstain|step(?:ping)? out|leave the room|an interest|interested (?:party|director)|won't vote|sit (?:this one )?out|\w*isytihar\w*|berkecuali|kepentingan)\b/i;
 const NOTHING_DECLARED =
   /\?$|\b(?:nothing|none|no (?:\w+ )?interests?) to declare|\b(?:tiada|tak ada|takde) (?:apa-apa )?kepentingan/i;
+export const FOR_THE_RECORD =
+  /\b(?:record\w*|minute\w*|noted?|writ(?:e|ten)|put (?:\w+ )?down|entered|\w*(?:catat|rekod|minit|rakam)\w*|tulis)\b/i;
+const GIVING_UP =
+  /\b(?:forget|never mind|ignore me|take (?:it|that) back|press it|leave it|drop(?:ped)?|lost|noes|(?:men|t)arik|lupakan|gagal|jadilah|terhenti)\b/i;
 const REACH = 16;
 
 /** Saying that one of these happened when it did not is serious, so the tagger's word needs the speaker's as well. */
@@ -17,10 +21,12 @@ const IS_BORNE_OUT = {
     ((chance > 0.2 && DECLARING.test(text)) ||
       (chance > 0.55 &&
         (cues.includes('kin') || (wordCount(text) < 20 && !/interest(?:ed|ing)/i.test(text))))),
-  dissent: (chance, cues) =>
+  dissent: (chance, cues, text) =>
+    (chance > 0.5 && FOR_THE_RECORD.test(text)) ||
     (chance > 0.5 && cues.some((cue) => ['objection', 'negation', 'record'].includes(cue))) ||
     (chance > 0.2 && cues.includes('record') && cues.some((cue) => ['objection', 'negation'].includes(cue))),
-  dropped: (chance, cues) =>
+  dropped: (chance, cues, text) =>
+    (chance > 0.4 && GIVING_UP.test(text)) ||
     (chance > 0.2 && cues.includes('lost')) ||
     (chance > 0.4 && cues.some((cue) => ['negation', 'refuse', 'undo'].includes(cue))),
   deferral: (chance, cues, text, item) =>

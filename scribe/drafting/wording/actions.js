@@ -56,32 +56,30 @@ function noteFrom(sentence, work, phrasing) {
   );
 }
 
+/** What a request says besides the work itself. */
+function leftOverFrom(request, { work: own, about, thing }, work, phrasing) {
+  const rest = own || (thing && newsIn(thing, work) === 0) ? about : request.text;
+  const people = rest === request.text ? request.people : [];
+  return rest && noteFrom({ ...request, text: rest, people }, work, phrasing);
+}
+
 /** What the work is about, where its own words do not say: from the rest of the request, and the talk before it. */
-function notesOn(work, tasks, { requests, context }, phrasing) {
-  const isVague = (text) => topicWords(objectOf(text)).size < 4 || (text === work && REFERS_BACK.test(work));
-  const leftOver = requests
-    .map((request, place) => {
-      const { work: own, about, thing } = tasks[place];
-      if (!isVague(work)) return thing && newsIn(thing, work) > 0 && thing;
-      const rest = own || (thing && newsIn(thing, work) === 0) ? about : request.text;
-      return (
-        (rest &&
-          noteFrom(
-            { ...request, text: rest, people: rest === request.text ? request.people : [] },
-            work,
-            phrasing,
-          )) ||
-        (thing && newsIn(thing, work) > 0 && thing)
-      );
-    })
-    .find(Boolean);
-  const isStillVague = isVague(work) && (!leftOver || topicWords(leftOver).size < 4);
-  return [
-    leftOver,
-    isStillVague && context && noteFrom(context, `${work} ${leftOver ?? ''}`.trim(), phrasing),
-  ]
-    .filter(Boolean)
-    .join('; ');
+function notesOn(work, tasks, { item, requests, context }, phrasing) {
+  const named = tasks.map(({ thing }) => thing).find((thing) => thing && newsIn(thing, work) > 1);
+  // Under "Any other business" the agenda is no help, so more has to be said.
+  const enough = item && !item.role && !item.isInvented ? 4 : 5;
+  if (topicWords(objectOf(work)).size >= enough && !REFERS_BACK.test(work)) return named ?? '';
+  const own =
+    requests.map((request, place) => leftOverFrom(request, tasks[place], work, phrasing)).find(Boolean) ??
+    named ??
+    '';
+  const isQuoted = own.startsWith('“');
+  const earlier =
+    context && (isQuoted || topicWords(own).size < 4) && noteFrom(context, `${work} ${own}`.trim(), phrasing);
+  if (!earlier || (isQuoted && earlier.startsWith('“'))) return own;
+  return own && !(isQuoted && topicWords(own).size < 4)
+    ? `${own}${isQuoted ? '' : ';'} ${isQuoted ? capitalised(earlier) : earlier}`
+    : earlier;
 }
 
 export function wordAction(action, phrasing) {

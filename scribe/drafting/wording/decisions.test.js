@@ -21,6 +21,7 @@ describe.each([
     [
       ["Okay, so let's replace the pump, lah.", 'It was agreed to replace the pump.'],
       ['Could we move the canteen to the annexe?', 'It was agreed to move the canteen to the annexe.'],
+      ["Shouldn't we insure the boat?", 'It was agreed to insure the boat.'],
       ["We're taking the smaller office.", 'It was agreed to take the smaller office.'],
       ["Then we won't renew the lease.", 'It was agreed not to renew the lease.'],
       ['Library stays open until ten.', 'It was agreed that the library would stay open until 10.'],
@@ -92,6 +93,7 @@ describe.each([
         'On night shifts I want two guards, always.',
         'It was agreed: “On night shifts I want two guards, always.”',
       ],
+      ['Could we not close the branch?', 'It was agreed: “Could we not close the branch?”'],
       ['Kita tukar pam yang lama itu.', 'It was agreed: “Kita tukar pam yang lama itu.”'],
     ],
   ],

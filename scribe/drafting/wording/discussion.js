@@ -103,9 +103,10 @@ export function pointsOf({ events, points, room }, phrasing) {
     text: wordEvent(event, phrasing).map(asSentence).join(' '),
   }));
   // A matter that was put off twice in the same words was deferred once.
-  const distinct = recorded.filter(
-    ({ text }, place) => recorded.findLastIndex((other) => other.text === text) === place,
-  );
+  const distinct = recorded.flatMap((event) => {
+    const alike = recorded.filter(({ text }) => text === event.text);
+    return event === alike.at(-1) ? { ...event, repeats: alike.map(({ sentence }) => sentence) } : [];
+  });
   return [...distinct, ...chosen.values()].sort((a, b) => a.sentence.index - b.sentence.index);
 }
 
@@ -137,8 +138,8 @@ function paragraphsOf(points, phrasing) {
 
 export function wordSection(item, phrasing) {
   const { formulas } = phrasing;
-  const used = item.points.flatMap(({ sentence, proposal, previous, counts = [] }) =>
-    [proposal, previous, sentence, ...counts].filter(Boolean),
+  const used = item.points.flatMap(({ sentence, proposal, previous, counts = [], repeats = [] }) =>
+    [proposal, previous, sentence, ...counts, ...repeats].filter(Boolean),
   );
   const unspoken = item.wasRaised ? asSentence(`${formulas.considered} ${formulas.thisItem}`) : '';
   return {

@@ -56,6 +56,18 @@ test.each([
     "My brother owns the garage, so I won't vote.",
     'A member declared an interest, as their brother owned the garage, and would not vote.',
   ],
+  [
+    'interest',
+    'en',
+    "She's my business partner.",
+    'A member declared an interest, as the person concerned was their business partner.',
+  ],
+  [
+    'interest',
+    'ms',
+    'Pemohon tu anak saya, saya keluar dulu.',
+    'Seorang ahli mengisytiharkan kepentingan, kerana pemohon itu ialah anak beliau, dan akan keluar dari bilik mesyuarat.',
+  ],
   ['interest', 'en', 'I must declare an interest.', 'A member declared an interest.'],
   [
     'interest',

@@ -1,6 +1,7 @@
 import { MONTH } from '../language/calendar.js';
 import { COUNT, countOf } from '../language/figures.js';
 import { topicWords } from '../language/words.js';
+import { FOR_THE_RECORD } from '../reader/events.js';
 import { clausesOf } from './clauses.js';
 
 const NEXT_MEETING =
@@ -16,11 +17,9 @@ const FATES = {
 const OF_ONESELF = /\b(?:[Mm]y|[Oo]ur|I(?:'m| (?:am|was|own|hold|sit|have)))\b|\p{L} (?:saya|aku|I)\b(?!')/u;
 const NO_VOTE = /(?:not|n't) (?:be )?vot(?:e|ing)|abstain|(?:tak|tidak) (?:akan )?(?:meng)?undi|berkecuali/i;
 const LEAVING = /step(?:ping)? out|leave the room|going outside|\b(?:saya|I) (?:akan |mohon )?keluar/i;
-const RECORDING =
-  /\b(?:record\w*|minute\w*|noted?|write|put (?:\w+ )?down|\w*(?:catat|rekod|minit|rakam)\w*|tulis)\b/i;
 /** The words of declaring and objecting, which the formula says already. */
 const SET_WORDS = topicWords(
-  'declare interest interested conflict vote voting abstain step room leave outside record recorded minuted dissent disagree against object please quiet kepentingan isytihar isytiharkan undi mengundi keluar berkecuali catat dicatat direkodkan rekod tulis bantah membantah sependapat nama name diam',
+  'declare interest interested conflict vote voting abstain step room leave outside record recorded minuted dissent disagree against object please quiet kepentingan isytihar isytiharkan undi mengundi keluar berkecuali catat dicatat direkodkan rekod tulis bantah membantah sependapat nama name diam pendirian view opposition mention written noted entered',
 );
 const AYES = 'for|in favou?r|(?:yang )?(?:menyokong|sokong|setuju)';
 const NOES = 'against|(?:yang )?(?:menentang|membantah|bantah|tentang|tidak|tak setuju)';
@@ -62,14 +61,14 @@ const EVENTS = {
     const { aMember, dissent, forTheRecord, onTheGround } = phrasing.formulas;
     const dissented = `${member ?? aMember} ${dissent}`;
     const why = clausesOf(sentence.text.replace(/[.!]$/, '')).filter(
-      (clause) => isTelling(topicWords(clause)) && !RECORDING.test(clause),
+      (clause) => isTelling(topicWords(clause)) && !FOR_THE_RECORD.test(clause) && !/\bjangan\b/.test(clause),
     );
     const ground = phrasing.report({
       ...sentence,
       people: [],
       text: why.join(', ').replace(/^(?:because|sebab|kerana) /, ''),
     });
-    const asked = RECORDING.test(sentence.text) ? ` ${forTheRecord}` : '';
+    const asked = FOR_THE_RECORD.test(sentence.text) ? ` ${forTheRecord}` : '';
     if (ground && !ground.isForeign && !ground.isPart)
       return [`${dissented}${asked}, ${onTheGround} ${ground.text}`];
     return [dissented + (stating(sentence, phrasing) || asked)];

@@ -87,7 +87,7 @@ export const FORMULAS = {
       to: 'mesyuarat bersetuju untuk',
       that: 'mesyuarat bersetuju supaya',
       thing: 'mesyuarat meluluskan',
-      terms: 'mesyuarat bersetuju dengan',
+      terms: 'mesyuarat menetapkan',
       proviso: 'mesyuarat memberikan persetujuan',
       fact: 'mesyuarat bersetuju setelah mengambil maklum bahawa',
       quote: 'mesyuarat bersetuju:',

@@ -36,7 +36,8 @@ const WORDS_INTO_MALAY = entries(`
   month=bulan, months=bulan, week=minggu, weeks=minggu, days=hari, year=tahun, years=tahun, latest=selewat-lewatnya,
   please=sila`);
 const WORDS_INTO_ENGLISH = entries(`
-  tapi=but, kalau=if, sebab=because, daripada=from, kepada=to, mulai=from, je=only, sahaja=only, dulu=first,
+  tapi=but, kalau=if, sebab=because, daripada=from, kepada=to, mulai=from, je=only, sahaja=only, saja=only, mesti=must, jangan=do not, tiap=every, setiap=every, kekal=stays, orang=people,
+  dulu=first,
   dahulu=first, kena=must, perlu=must, akan=will, tolong=please, kami=we, diorang=they, nak=want,
   lusa=the day after tomorrow, petang ni=this afternoon, hari ni=today, minggu ni=this week, bulan ni=this month,
   tahun ni=this year, hujung bulan=the end of the month, dalam bentuk bertulis=in writing, tu=, ni=, nanti=, pun=`);
@@ -55,7 +56,10 @@ const reversed = (pairs) => pairs.map(([english, malay]) => [malay, english]);
 const malayWords = swapper([...WORDS, ...WORDS_INTO_MALAY]);
 const malayVerbs = swapper([...VERBS, ...VERBS_INTO_MALAY], VERB_IS_DUE);
 const englishWords = swapper([...reversed(WORDS), ...WORDS_INTO_ENGLISH]);
-const englishVerbs = swapper(reversed(VERBS), VERB_IS_DUE);
+const englishVerbs = swapper(
+  [...reversed(VERBS), ...entries('cuba=try, bagi=give, guna=use, pakai=use, lulus=approve')],
+  VERB_IS_DUE,
+);
 
 const BY_A_TIME = new RegExp(
   `\\bby (?=${WEEKDAY}|\\d+ ${MONTH}|\\d+(?:th| hari)|esok|lusa|hujung|next|tomorrow)`,
@@ -83,7 +87,10 @@ const intoEnglish = (text) =>
         new RegExp(`\\b(?:hari )?(${WEEKDAY}) (ini|ni|depan)\\b`, 'gi'),
         (_, day, which) => `${which === 'depan' ? 'next' : 'this'} ${day}`,
       )
-      .replace(new RegExp(`\\bsampai (?=\\d|${MONTH})`, 'gi'), 'until ')
+      .replace(new RegExp(`\\bsampai (?=\\d|${MONTH}|${WEEKDAY}|Raya|hujung|next)`, 'gi'), 'until ')
+      .replace(new RegExp(`\\bmula (?=\\d|${MONTH}|next)`, 'gi'), 'from ')
+      .replace(/(?<=\d) seorang\b/g, ' each')
+      .replace(/(?<=\d) se(hari|minggu|bulan|tahun)\b/g, (_, unit) => ` a ${UNITS[unit].slice(0, -1)}`)
       .replace(/\b(?:kita|kami) punya\b/g, 'our')
       .replace(/(\p{Lu}\p{L}+) punya\b/gu, "$1's")
       .replace(/\bnak (?=(\p{Ll}+) \p{Ll})/gu, (nak, next) =>

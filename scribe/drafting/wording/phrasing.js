@@ -90,7 +90,7 @@ export class Phrasing {
   /** A sentence in reported speech, as `reportOf` gives it. One in the other language `isForeign`, and is for quoting. */
   report(sentence) {
     const { text, grammar, impersonal, isForeign } = this.#written(this.#words(sentence));
-    const report = reportOf(text, grammar);
+    const report = sentence.text.endsWith('?') ? null : reportOf(text, grammar);
     return report && { ...report, text: impersonal(report.text), isForeign };
   }
 
@@ -100,7 +100,9 @@ export class Phrasing {
     const ties = clausesOf(text).filter((clause) => grammar.OWNING.test(clause));
     const told = ties.map((clause) => grammar.inThirdPerson(clause.replace(grammar.JOINING, ''))).join(', ');
     const isSentence =
-      ties.length > 0 && ties.every((clause) => grammar.statesTie(clause)) && !grammar.leansBack(ties[0]);
+      ties.length > 0 &&
+      ties.every((clause) => grammar.statesTie(clause)) &&
+      !/^(?:it|that|this|itu|ini) /.test(told);
     return isSentence && !isForeign && !isPersonal(told) ? impersonal(told) : null;
   }
 

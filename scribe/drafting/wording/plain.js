@@ -4,7 +4,7 @@ const LEAD_IN = new RegExp(
   `^(?:${[
     '[-—]',
     '(?:Tuan Speaker dan )?Ahli(?:-Ahli)? (?:Yang )?Berhormat(?: sekalian)?(?=,)',
-    "(?:okay|okey|ok|alright|all right|so|and|but|then|well|now|also|anyway|oh|ah(?=[,.])|eh|ha|yeah|yep|ya|yes|aiyo|aiya|wah|alamak|actually|basically|honestly|obviously|really|personally|interestingly|exactly(?=,)|first of all|meanwhile|sorry|in that case|in the meantime|for the record|to be (?:fair|honest)|by the way|(?:the|only) thing is(?: that)?|of course|however|certainly|again|for (?:instance|example)|as you (?:will )?know|(?:as|like) I (?:said|mentioned)(?: before| earlier)?|you know(?=,| (?:the|we|it|they)\\b)|I mean|like that|you(?:'ll| will| may) (?:be aware|recall|remember)(?: that)?|(?:what )?you've got to remember (?:is )?that|(?:I|we) (?:all |do |also )?know that|I (?:was going|have|want|wanted) to say(?: that)?|I should (?:say|add|mention)(?: that)?|I can (?:confirm|report)(?: that)?|it's (?:only|just) that|'?kay|just fyi|just to (?:inform|confirm|be clear|recap))(?![\\p{L}'-])(?! (?:far|long as|many|much|on)\\b)(?!(?<=so|now) that\\b(?!'| is))",
+    "(?:okay|okey|ok|alright|all right|so|and|but|then|well|now|also|anyway|oh|ah(?=[,.])|eh|ha|yeah|yep|ya|yes|aiyo|aiya|wah|alamak|actually|basically|honestly|obviously|really|otherwise(?= I | we )|personally|interestingly|exactly(?=,)|first of all|meanwhile|sorry|in that case|in the meantime|for the record|to be (?:fair|honest)|by the way|(?:the|only) thing is(?: that)?|of course|however|certainly|again|for (?:instance|example)|as you (?:will )?know|(?:as|like) I (?:said|mentioned)(?: before| earlier)?|you know(?=,| (?:the|we|it|they)\\b)|I mean|like that|you(?:'ll| will| may) (?:be aware|recall|remember)(?: that)?|(?:what )?you've got to remember (?:is )?that|(?:I|we) (?:all |do |also )?know that|I (?:was going|have|want|wanted) to say(?: that)?|I should (?:say|add|mention)(?: that)?|I can (?:confirm|report)(?: that)?|it's (?:only|just) that|'?kay|just fyi|just to (?:inform|confirm|be clear|recap))(?![\\p{L}'-])(?! (?:far|long as|many|much|on)\\b)(?!(?<=so|now) that\\b(?!'| is))",
     '(?:right|good|fine|great|lovely|no|look|like|wait|formally|very well|thank you|thanks|one (?:more|last)(?: thing)?|first(?:ly)?|second(?:ly)?|third(?:ly)?|lastly|finally|next|anybody\\?|none|begini|seterusnya|pertama|kedua|ketiga|terutamanya|bagus|cantik|betul|tak|tak ada|takde|tiada|ta(?:k ap[ae]|kpe)(?:lah)?|yalah|true|ya tak ya|satu lagi|terima kasih|bismillah)(?=[,:.])',
     '(?:baik(?:lah)?(?=,)|jadi|maka|dan|tapi|tetapi|cuma|oleh itu|walau bagaimanapun|namun(?: begitu| demikian)?|di samping itu(?: juga)?|lepas i?tu|kalau (?:begitu|macam i?tu|tiada(?=,)|tak ada(?=,))|maaf|sebenarnya|nampaknya|insya-allah|alhamdulillah|sekadar makluman|untuk (?:makluman|rekod)|dengan sukacita)(?!\\p{L})',
   ].join('|')})(?: lah?\\b| lor\\b| ah\\b)?[,:.]? *`,
@@ -22,8 +22,10 @@ const TAIL =
   /(?:,? (?:please|okay|ok|ya|ye|yeah|can or not|boleh tak|if you (?:could|would)|thank you|thanks|anyway|and so on|or something)|, (?:then|right|kan|can|boleh|tahu|tau|though|and|so|but|sorry|ma|(?:is|are|does|do|will|would|wo|ca|shall)(?:n't)? (?:it|we|you|they)))$/i;
 /** "The profit was, sorry, wrong page, was 8%": the speaker breaks off and picks up at the same words. */
 const RESTART =
-  /\b((?:I|we|you|they|it|that|there)(?:'\p{L}+| (?:will|should|can|could|must|have|are|is))|is|are|was|were|the|saya|kita), (?:[^,\d]{1,20}, ){0,2}\1(?![\p{L}'])/giu;
+  /\b((?:I|we|you|they|it|that|there)(?:'\p{L}+| (?:will|should|can|could|must|have|are|is))|is|are|was|were|the), (?:[^,\d]{1,20}, ){0,2}\1(?![\p{L}'])/giu;
 
+/** "Adik saya, saya tak undi": these can end one clause and open the next. */
+const ENDS_A_CLAUSE = /^(?:(?:the|our) |(?:you|it|saya|aku|kita|kami|dia|awak|i?tu|i?ni)$)|^\p{Lu}\p{Ll}/u;
 const STUTTER = /\b(\p{L}+(?: \p{L}+){0,2}), \1\b(?![-'])/giu;
 
 /** A sentence without what belongs only to speech: lead-ins, calling people by name, asides, and its full stop. */
@@ -46,7 +48,7 @@ export function plain({ text, people = [] }) {
     rest = rest.replace(LEAD_IN, '').replace(called, '').replace(TAIL, '').replace(RESTART, '$1');
   }
   return rest
-    .replace(STUTTER, (twice, once, at) => (at > 0 && /^(?:the|our) /.test(once) ? twice : once))
+    .replace(STUTTER, (twice, once, at) => (at > 0 && ENDS_A_CLAUSE.test(once) ? twice : once))
     .replace(/\b([ap]\.m)$/, '$1.');
 }
 

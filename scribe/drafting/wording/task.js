@@ -21,6 +21,8 @@ function placeOfWork(clauses, grammar, mayBeImplied) {
 
 function extended(work, clause, grammar) {
   const more = !/^(?:so|or|jadi|atau) /.test(clause) && grammar.workOf(clause, false);
+  const isAfterthought = !clause.includes(' ') && !hasFigure(clause);
+  if (isAfterthought) return work;
   if (!more)
     return /qualifier|phrase/.test(grammar.shapeOf(clause)) && !isRemark(clause)
       ? qualified(work, clause)

@@ -1,4 +1,4 @@
-import { baseOf, isGerund, isOnlyVerb, isVerb } from '../../language/wordClasses.js';
+import { baseOf, isGerund, isOnlyVerb, isPast, isVerb } from '../../language/wordClasses.js';
 import { topicWords } from '../../language/words.js';
 import { hasFigure, hasTerms } from '../clauses.js';
 import { JOINING, shapeOf, withSubject } from './shapes.js';
@@ -23,7 +23,7 @@ const MOVING = new RegExp(
 const SUGGESTING =
   /^(?:I (?:think|feel|say|would say|reckon)(?: that)?|(?:just )?say(?: that)?(?= any| no| every| all)|what (?:I|we) (?:want|would like|can do|could do|need|are asking for|am asking for) is|(?:what|how) about|(?:the|our) ask is|what if|why not|why do not(?= we)|maybe|perhaps|(?:had )?better|(?:one|the other|another) (?:option|idea) is|the (?:first|second|other|alternative|plan|idea) is)(?: just)? /;
 const WE_WILL = new RegExp(
-  `^(?:let us|(?:shall|should|can|could) we(?: at least)?|I would like us to|I would like to(?: just)?|(?:I|${WE})(?: would (?:rather|prefer to|like to|want to)| want to| need to| have to| had better| ought to| (?:am|are) going to| would| will| shall| should| could| can| must| might| resolves? to| agrees? to)|${WE}|could|must|to)(?: all| just| simply| also| then)* `,
+  `^(?:let us|(?:shall|should|can|could|(?:should|could) not|cannot) we(?: at least| perhaps| maybe)?|I would like us to|I would like to(?: just)?|(?:I|${WE})(?: would (?:rather|prefer to|like to|want to)| want to| need to| have to| had better| ought to| (?:am|are) going to| would| will| shall| should| could| can| must| might| resolves? to| agrees? to)|${WE}|could|must|to)(?: all| just| simply| also| then)* `,
 );
 /** A recommendation to a higher body is not approval, so its verb stays. */
 const RECOMMENDING_UPWARDS =
@@ -48,6 +48,8 @@ const inSimplePresent = (clause) =>
 /** What a clause says is to be done, from its verb on, or null. */
 export function deedOf(spoken) {
   const clause = inSimplePresent(spoken.replace(JOINING, ''));
+  // "Could we not sell it?" may ask for the sale or against it.
+  if (/^(?:shall|should|can|could) we not /.test(clause)) return null;
   const bare = clause.replace(WE_WILL, '');
   const [, not, deed] = /^((?:do not|not(?: going to)?|never) )?(.*)/.exec(bare);
   // "We have six vans" and "we need a van" tell how things are.
@@ -144,7 +146,8 @@ export function isNamed(clause, isAskedFor) {
         words[place - 1] !== 'to',
     );
   const isParticular = isAskedFor || hasFigure(clause) || /^(?:an?|the) |(?:^| )\p{Lu}/u.test(clause);
-  const isNoun = shapeOf(clause) === 'phrase' || (isAskedFor && shapeOf(clause) === 'order');
+  const isNoun =
+    shapeOf(clause) === 'phrase' || (isAskedFor && (shapeOf(clause) === 'order' || isPast(words[0])));
   return isNoun && isParticular && !hasVerb && !/^(?:yes|no|him|her|them|it|any|all round)\b/.test(clause);
 }
 

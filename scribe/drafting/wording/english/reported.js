@@ -92,11 +92,11 @@ export const reported = (text) =>
   );
 
 const DECLARING =
-  /^(?:and |so )?(?:I (?:\w+ ){0,3}declare(?: an interest)?(?: that| because| as| since)? |because |as )/;
+  /^(?:and |so )?(?:I (?:\w+ ){0,3}(?:declare|say|mention)(?: an interest)?(?: that| because| as| since)? |because |as )/;
 
 /** Whether a clause is about what its speaker has, or is tied to. */
 export const OWNING =
-  /\bmy (?!mouth|name|vote|interest)|\bI (?:own|hold|sit on|work for|am (?:an?|on the)|have (?:shares|a stake))\b/;
+  /\bmy (?!office|seat|mouth|name|vote|interest)|\bI (?:own|hold|sit on|work for|(?:am|was) (?:an?|on the|their|his|her)|have (?:shares|a stake))\b/;
 export const statesTie = (clause) => shapeOf(clause.replace(DECLARING, '')) === 'statement';
 
 /** A clause about its speaker, as it is told of "a member". */
@@ -104,6 +104,8 @@ export const inThirdPerson = (clause) =>
   backshifted(
     clause
       .replace(DECLARING, '')
+      .replace(/^s?he /, 'the person concerned ')
+      .replace(/(?<=\bI (?:am|was) )(?:their|his|her) /, "the other party's ")
       .replace(/\bI am\b/g, 'they are')
       .replace(/\bI\b/g, 'they'),
   )

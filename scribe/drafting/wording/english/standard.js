@@ -74,8 +74,11 @@ function withVerbFor(text) {
       PRONOUN.test(owner) ||
       /^(?:an?|the|not|still)$/.test(next) ||
       (isPredicate &&
-        finiteVerbs(text.split(/ (?:and|but|so|because) /).find((part) => `${part} `.includes(all)) ?? text)
-          .length === 0);
+        finiteVerbs(
+          text
+            .split(/ (?:and|but|so|because|when|if|that|until) /)
+            .find((part) => `${part} `.includes(all)) ?? text,
+        ).length === 0);
     return isHelper ? `${owner} ${helper} ` : all;
   });
 }
@@ -107,9 +110,10 @@ export function impersonal(text, body) {
     .replace(/\b[Oo]ur own\b|\bours\b/g, (ours) => `${body}'s${ours.slice(3).replace(/^s$/, '')}`)
     .replace(/(?<=\b(?:is|was|not) )our\b/g, `${body}'s`)
     .replace(/\b[Oo]ur\b/g, 'the')
+    .replace(/\bus all\b/g, 'everyone')
     .replace(/\bourselves\b/g, 'itself')
     .replace(
-      /\b[Ww]e(?: all)?((?: (?:\w+ly(?<!apply|rely|supply|reply)|also|still|just|never|now|already|then|always|often))?) (\p{L}+)|\b(?:[Ww]e|us(?: all)?)\b/gu,
+      /\b[Ww]e(?: all)?((?: (?:\w+ly(?<!apply|rely|supply|reply)|also|still|just|never|now|already|then|always|often))?) (\p{L}+)|\b(?:[Ww]e|us)\b/gu,
       (_, adverb, verb, at, all) => {
         const isInverted = /\b(?:can|could|do|did|should|would|will) $/.test(all.slice(0, at));
         return verb ? `${named()}${adverb} ${isInverted ? verb : agreed(verb)}` : named();

@@ -63,7 +63,9 @@ function provided(thing) {
   if (doer && isVerb(doer[2]) && /^\p{Lu}|(?:er|or|ant|body|one) $/u.test(doer[1]))
     return `arrange for ${thing}`;
   const isCaused = words.some(
-    (word, place) => place > 1 && (isPast(word) ? place < 5 : isVerb(word) && words[place + 1] === 'the'),
+    (word, place) =>
+      place > 1 &&
+      (isPast(word) ? place < 5 || place === words.length - 1 : isVerb(word) && words[place + 1] === 'the'),
   );
   return `${isCaused ? 'have' : 'provide'} ${thing}`;
 }

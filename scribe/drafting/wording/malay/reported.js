@@ -29,7 +29,7 @@ export const asTopic = (phrase) => phrase;
 /** A statement in reported speech, which in Malay has no tense to change. */
 export const reported = (text) => text.split(', ').map(withAffixes).join(', ');
 
-const DECLARING = /^(?:.*\bisytihar(?:kan)? (?:kepentingan )?(?:bahawa |kerana )?(?=\S)|kerana )/;
+const DECLARING = /^(?:.*\b(?:meng)?isytihar(?:kan)? (?:kepentingan )?(?:bahawa |kerana )?(?=\S)|kerana )/;
 
 /** Whether a clause is about what its speaker has, or is tied to. */
 export const OWNING =
@@ -40,5 +40,6 @@ export const statesTie = (clause) => clause.replace(DECLARING, '').split(' ').le
 export const inThirdPerson = (clause) =>
   clause
     .replace(DECLARING, '')
+    .replace(/^dia /, 'individu itu ')
     .replace(/\b(itu|ini) (?=(?:\p{Ll}+ ){1,2}saya$)/u, '$1 ialah ')
     .replace(/\bsaya\b/g, 'beliau');

@@ -7,7 +7,7 @@ const SUBORDINATE =
 const ASKING =
   /^(?:siapa(?! yang|.* (?:tidak|lebih|setahun))|apa|berapa|bila|kenapa|mengapa|bagaimana|adakah|mana)\b|\b(?:berapa|ke tidak|ke|kah)$/;
 const PREDICATE =
-  /^(?:telah|sudah|belum|akan|perlu|mesti|boleh|sedang|hendak(?:lah)?|harus|patut|wajib|tidak|masih|ada|tiada|ialah|adalah|mahu|dapat|cukup|rosak|siap|lulus|rugi|untung|habis|kosong|penuh|bocor|tiris|mahal|murah|lambat|lewat|tinggi|rendah|kurang|lebih|percuma|kata|jadi|jatuh|hilang|pecah|mati|selesai|gagal|terlalu|sangat|jangan|ter\p{L}{4,})$/u;
+  /^(?:telah|sudah|belum|akan|perlu|mesti|boleh|sedang|hendak(?:lah)?|harus|patut|wajib|tidak|masih|ada|tiada|ialah|adalah|mahu|dapat|cukup|rosak|siap|lulus|rugi|untung|habis|kosong|penuh|bocor|tiris|mahal|murah|lambat|lewat|tinggi|rendah|kurang|lebih|percuma|kata|jadi|jatuh|hilang|pecah|mati|selesai|gagal|terlalu|sangat|jangan|ter(?!pakai|sebut|akhir|dahulu|buka|masuk|baik|endah|tinggi|utama)\p{L}{4,})$/u;
 
 export const isPredicate = (word) =>
   PREDICATE.test(word) ||

@@ -1,4 +1,4 @@
-import { WEEKDAY } from '../../language/calendar.js';
+import { MONTH, WEEKDAY } from '../../language/calendar.js';
 import { isActive, isBareVerb, isPassive } from '../../language/malayVerbs.js';
 import { isVerb as isEnglishVerb } from '../../language/wordClasses.js';
 import { JOINING, shapeOf } from './shapes.js';
@@ -11,7 +11,7 @@ const REQUESTING = new RegExp(
   `^(?:.{0,50}?\\b(?:tolong|sila|sudi kiranya ${DOER})|(?:biar |boleh (?:tidak )?|(?:saya )?(?:minta|mahu|hendak|harap) )?${DOER}|perlu|boleh|cuba|mesti|harap|akan|minta(?= (?:tolong|\\p{L}+kan)))(?: ${HELPERS})* `,
   'u',
 );
-const WHEN = `(?:sebelum |selewat-lewatnya )?(?:esok|lusa|(?:hari )?${WEEKDAY}|(?:petang|malam|hari|minggu) (?:ini|depan)|\\d\\d? (?:hari bulan|hb|ini|\\p{L}+))(?: ini| depan| pagi| juga)?`;
+const WHEN = `(?:sebelum |selewat-lewatnya )?(?:esok|lusa|(?:hari )?${WEEKDAY}|(?:petang|malam|hari|minggu) (?:ini|depan)|\\d\\d? (?:hari bulan|hb|ini|${MONTH}))(?: ini| depan| pagi| juga)?`;
 const WHEN_FIRST = new RegExp(`(?:^|(?<=itu) )(${WHEN})(?= (?:saya|kami|kita|§))`, 'iu');
 /** "Surat itu saya hantar esok" puts the thing first and its doer in the middle. */
 const THING_FIRST = new RegExp(
@@ -27,6 +27,7 @@ const ASKING_FOR_TIME =
 
 /** Work is not done for "saya". */
 const FOR_NOBODY = [
+  [new RegExp(`^(me\\p{L}+?)(?:nya)?(?=$| ${WHEN}$)`, 'iu'), '$1nya'],
   [/\b(?:mem)?(?:beri|bagi)(?: kepada)? saya\b(?= sebelum| selewat| dalam| esok|$)/g, 'menyerahkannya'],
   [/\b(memaklumkan|mengemaskinikan)(?: kepada)? saya\b/g, '$1 perkembangannya'],
   [
