@@ -63,7 +63,7 @@ export const isAdverb = (word) =>
   (classOf(word) === 'Adverb' && !word.endsWith('al')) || (!classOf(word) && /\p{L}{4}ly$/u.test(word));
 export const isAdjective = (word) =>
   /^(?:Adjective|Comparative|Superlative)/.test(classOf(word)) && otherClassOf(word) !== 'Adj|Noun';
-export const isPlural = (word) => /[^su']s$|^(?:people|children|men|women|staff|police)$/.test(word);
+export const isPlural = (word) => /[^su']s$|^(?:people|children|men|women|staff|police|criteria)$/.test(word);
 export const isMassNoun = (word) => MASS_NOUNS.has(word) || /(?:ing|[ts]ion|ity|ship|[ae]nce)$/.test(word);
 
 /** Whether a word is likely to be an ordinary English one, rather than a name. */

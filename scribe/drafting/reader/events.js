@@ -13,6 +13,7 @@ export const FOR_THE_RECORD =
 const GIVING_UP =
   /\b(?:forget|never mind|ignore me|take (?:it|that) back|press it|leave it|drop(?:ped)?|lost|noes|(?:men|t)arik|lupakan|gagal|jadilah|terhenti)\b/i;
 const REACH = 16;
+const LONGEST_SINGLE_MATTER = 100;
 
 /** Saying that one of these happened when it did not is serious, so the tagger's word needs the speaker's as well. */
 const IS_BORNE_OUT = {
@@ -46,13 +47,15 @@ function eventOf({ acts, text, revises, item }) {
 /** What is no outcome and yet belongs in the record: interests, dissent, lost motions, deferrals and changes of mind. */
 export function eventsIn(sentences, minuted) {
   const events = [];
-  // Where something else was settled, a deferral is not of the whole item.
-  const isPartial = [...minuted].some(({ acts }) => acts.settles >= SURE) || sentences[0]?.item?.isInvented;
+  const isOneOfMany = [...minuted].some(({ acts }) => acts.settles >= SURE) || sentences[0]?.item?.isInvented;
   sentences.forEach((sentence, place) => {
     const kind = eventOf(sentence);
     const last = events.findLast((event) => event.kind === kind)?.sentence.index ?? -Infinity;
     if (!kind || (minuted.has(sentence) && kind !== 'revised') || sentence.index - last < 4) return;
     const earlier = sentences.slice(Math.max(0, place - REACH), place).filter(({ index }) => index > last);
+    // A deferral is not of the whole item if something else was settled, or the talk goes on long after it.
+    const isPartial =
+      isOneOfMany || sentences.length - place > REACH || sentences.length > LONGEST_SINGLE_MATTER;
     // A name that was only inferred is not put to a declaration.
     const details =
       kind === 'dropped'

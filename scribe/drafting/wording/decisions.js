@@ -1,23 +1,14 @@
-import { figuresIn } from '../language/figures.js';
-import { fluency } from '../language/legibility.js';
 import { topicWords, wordCount } from '../language/words.js';
-import { best } from '../reader/exchange.js';
-import { isRefusal } from '../reader/statement.js';
 import { withFullAmounts } from './amounts.js';
-import { hasCondition, hasFigure, hasNegation, qualified } from './clauses.js';
+import { hasCondition, hasFigure, hasNegation } from './clauses.js';
+import { explanations, partsOf } from './decisionParts.js';
 import { evidenceOf, flagged, isUncertain, needsSubject, newsIn } from './outcomes.js';
 import { asSentence, clipped } from './plain.js';
 
 const MOST_WORDS = 70;
 const LONGEST_SUBJECT_WORDS = 9;
-const LONGEST_QUOTE_WORDS = 22;
-const LONGEST_TAIL_WORDS = 10;
 const CONFIRMING =
   /minutes|minit|confirm|correct|as read|pass|adopt|approved|carried|record|\bsign|\bsah|disahkan|terima/i;
-const PUTTING_FORWARD =
-  /\b(?:be|will|shall|should|could|can|must|that|propos\w+|move|suggest\w*|recommend\w*|let's|\w*(?:cadang|usul|syor)\w*|(?:saya|kami) (?:minta|mohon|nak)|kita|akan|di\w+kan|kekal|stays?)\b|'(?:ll|d)\b/i;
-const ONLY_TELLING =
-  /\b(?:is|are|was|were|costs?|quoted?|wants?|asking|has|have|minta|harga\w*|ialah)\b|'s\b/i;
 const AMENDED = /amend|correction|change|typo|pindaan|pembetulan/i;
 const UNAMENDED =
   /(?:no|without|tanpa|tiada|takde|tak ada|any) (?:\w+ )?(?:amend|correction|change|pindaan|pembetulan)/i;
@@ -30,191 +21,55 @@ function confirmation({ item, closes, statement, isRefused }, { formulas }) {
   return asSentence(`${formulas.minutesConfirmed}${isAmended ? `, ${formulas.withAmendment}` : ''}`);
 }
 
-/** What was agreed to is not always what was agreed: "the quote is RM900" is a fact that the meeting heard. */
-function isFact({ acts, index, text }, { closes }) {
-  if (closes.some((close) => close.index === index) || acts.term > 0.3) return false;
-  if (PUTTING_FORWARD.test(text) && !/\b(?:is|are) asking\b/.test(text))
-    return acts.report > Math.max(acts.offers, acts.settles, acts.call, 0.5);
-  return ONLY_TELLING.test(text) || acts.report > Math.max(acts.offers, acts.settles, acts.call);
-}
-
-/** A sentence that tells how things are, reported if it can be and quoted if not. */
-function noted(sentence, phrasing) {
-  const report = phrasing.report(sentence);
-  const isLeftShort =
-    report?.isPart && wordCount(sentence.text) <= LONGEST_QUOTE_WORDS && fluency(sentence.text) === 1;
-  return report && !report.isForeign && !isLeftShort
-    ? { form: 'fact', text: report.text, leansBack: report.leansBack, sentence }
-    : { form: 'quote', text: phrasing.quoted(sentence), isHeard: true, sentence };
-}
-
-function partOf(sentence, decision, phrasing) {
-  const proposal = phrasing.proposal(sentence);
-  if (!proposal) return null;
-  if (proposal.form === 'that' && !proposal.isMotion && isFact(sentence, decision))
-    return noted(sentence, phrasing);
-  // What was turned down must never follow "approved".
-  const isMisleading = decision.isRefused && /thing|terms|proviso/.test(proposal.form);
-  return { ...proposal, ...(isMisleading && { form: 'quote', text: phrasing.quoted(sentence) }), sentence };
-}
-
-/** "Not 12.4" is a figure that was put right. */
-const figuresOf = (text) => figuresIn(text.replace(/\b(?:not|bukan) \S+/g, '')).map(({ value }) => value);
-const hasNewFigure = (text, known) =>
-  figuresOf(text).some((value) => !figuresIn(known).some((figure) => figure.value === value));
-
-/** Whether a later part holds a figure, a condition or a refusal that the words so far do not. */
-function hasNewTerms({ form, text }, said) {
-  const isBinding =
-    hasCondition(text) ||
-    form === 'notTo' ||
-    (hasNegation(text) && form !== 'fact') ||
-    (hasFigure(text) && !/\d/.test(text));
-  return (
-    hasNewFigure(text, said) ||
-    (isBinding && (newsIn(text, said) > 0 || (hasCondition(text) && !hasCondition(said))))
-  );
-}
-
-const isDeclining = ({ text }) =>
-  isRefusal(text) || /\b(?:jangan|tidak di\p{L}+|(?:do|should|must)(?: not|n't))\b/u.test(text);
-
-const FIT = {
-  whole: 3,
-  to: 1,
-  notTo: 1,
-  thing: 1,
-  that: 0.8,
-  terms: 0.7,
-  quote: 0.5,
-  proviso: -0.5,
-  fact: -1,
-};
-
-/** How well a part would open the decision: the words of a motion best, and a mere "off it goes" worst. */
-function fitOf({ form, text, sentence, isMotion, isHeard, leansBack }, { closes, isRefused }) {
-  const substance = 0.12 * Math.min(topicWords(text).size, 7) + (hasFigure(text) ? 0.2 : 0);
-  const isClose = closes.some(({ index }) => index === sentence.index);
-  const role = isRefused
-    ? Number(isClose) * 1.5 + Number(isDeclining(sentence)) * 3
-    : isMotion && form === 'that'
-      ? 1.5
-      : sentence.acts.motion * 0.3 + sentence.acts.offers * 0.3 - sentence.acts.term;
-  return FIT[isHeard ? 'fact' : form] + substance + role - (leansBack ? 0.3 : 0);
-}
-
-/** The parts of a decision: the `main` one, what else was `settled`, and the facts that were `heard`. */
-function arranged(parts, decision) {
-  const main = { ...best(parts, (part) => fitOf(part, decision)) };
-  const [settled, heard] = [[], []];
-  const said = () => [main, ...settled, ...heard].map(({ text }) => text).join(' ');
-  for (const part of parts.filter(({ sentence }) => sentence !== main.sentence && main.form !== 'whole')) {
-    const { form, text, leansBack, sentence } = part;
-    const isPutForward = Math.max(sentence.acts.offers, sentence.acts.term, sentence.acts.report) > 0.4;
-    const leastNews =
-      topicWords(main.text).size < 3 || sentence.acts.term > 0.4
-        ? 1
-        : main.isMotion || leansBack || !isPutForward
-          ? 4
-          : 2;
-    if (!hasNewTerms(part, said()) && newsIn(text, said()) < leastNews) continue;
-    const isTail = form === 'proviso' || (form === 'terms' && wordCount(text) <= LONGEST_TAIL_WORDS);
-    if (isTail && !/quote|fact/.test(main.form)) {
-      const fresh = text
-        .split(', ')
-        .filter((clause) => hasNewTerms({ text: clause }, said()) || newsIn(clause, said()) > 0);
-      main.text = fresh.reduce(qualified, main.text);
-    } else if (form === 'fact' || part.isHeard) heard.push(part);
-    else
-      settled.push(
-        decision.isRefused && sentence.acts.offers > 0.5 && !isDeclining(sentence)
-          ? { ...part, formula: 'proposal' }
-          : part,
-      );
-  }
-  return { main, settled, heard };
-}
-
-/** The reasons and background that tell a reader something more than `said` does. */
-function explanations({ background, isRefused }, { reason, sentence: main }, said, phrasing) {
-  const reasons = reason ? [{ ...main, text: reason, people: [] }] : [];
-  const kept = [];
-  for (const sentence of [...reasons, ...background]) {
-    const offered = isRefused && sentence.acts.offers > 0.4 && phrasing.proposal(sentence);
-    const isProposal = offered && (offered.form !== 'that' || offered.isMotion);
-    const part = isProposal ? { ...offered, formula: 'proposal' } : noted(sentence, phrasing);
-    const known = [said, ...kept.map(({ text }) => text)].join(' ');
-    const isTelling =
-      newsIn(part.text, known) > 1 && (background.includes(sentence) || !(part.isHeard || part.leansBack));
-    const isRepeat =
-      figuresOf(part.text).length > 0 && !hasNewFigure(part.text, known) && newsIn(part.text, known) < 4;
-    if (
-      hasNewFigure(part.text, known) ||
-      (isTelling && !isRepeat && !(part.isHeard && topicWords(said).size > 7))
-    )
-      kept.push(part);
-  }
-  return kept;
-}
-
-function withSubject(item, text, phrasing) {
+function withSubject({ title }, text, phrasing) {
   const { on, under } = phrasing.formulas;
-  const isPhrase =
-    wordCount(item.title) <= LONGEST_SUBJECT_WORDS && !/^(?:to|untuk) |[:?]|^\d/i.test(item.title);
-  return isPhrase
-    ? `${on} ${phrasing.subject(item.title)}, ${text}`
-    : `${under} “${clipped(item.title, 70)}”, ${text}`;
+  const subject = phrasing.subject(title);
+  const isPhrase = wordCount(subject) <= LONGEST_SUBJECT_WORDS && !/^(?:to|untuk) |[:?]/i.test(subject);
+  return isPhrase ? `${on} ${subject}, ${text}` : `${under} “${clipped(title, 70)}”, ${text}`;
+}
+
+const textOf = (parts) => parts.map(({ text }) => text).join(' ');
+
+/** "Tick" or "No" tells less than a formula does, once the background has said what was asked. */
+function openingOf({ kind, isRefused }, main, background, phrasing) {
+  const { form, text } = main;
+  const isTerse =
+    /quote|terms/.test(form) && topicWords(text).size < 2 && !hasFigure(text) && !hasCondition(text);
+  const isChoice = form === 'terms' && newsIn(text, textOf(background)) === 0;
+  if (!isTerse || isChoice || background.length === 0) return phrasing.introduced(kind, main);
+  if (isRefused) return phrasing.formulas.declined;
+  return hasNegation(text) ? phrasing.introduced(kind, main) : phrasing.formulas[kind].proviso;
+}
+
+/** A later part behind its formula, which a second fact or quotation shares with the first. */
+function further(part, last, phrasing) {
+  const isAlike = ['form', 'isHeard', 'formula'].every((field) => last?.[field] === part[field]);
+  if (isAlike && /fact|quote/.test(part.form)) return part.text;
+  return part.isHeard
+    ? `${phrasing.formulas.told} ${part.text}`
+    : phrasing.introduced(part.formula ?? 'further', part);
 }
 
 function decisionText(decision, phrasing) {
-  const { kind, item, statement, isRefused } = decision;
-  const parts = statement.flatMap((sentence) => partOf(sentence, decision, phrasing) ?? []);
-  const asSpoken = { form: 'quote', text: phrasing.quoted(statement[0]), sentence: statement[0] };
-  const { main, settled, heard } = arranged(parts.length > 0 ? parts : [asSpoken], decision);
-  const textOf = (rest) => [main, ...rest].map(({ text }) => text).join(' ');
-
-  function further(part, place, all) {
-    const last = all[place - 1];
-    if (
-      /fact|quote/.test(part.form) &&
-      last?.form === part.form &&
-      last.isHeard === part.isHeard &&
-      last.formula === part.formula
-    )
-      return part.text;
-    return part.isHeard
-      ? `${phrasing.formulas.told} ${part.text}`
-      : phrasing.introduced(part.formula ?? 'further', part);
-  }
-  function joined(rest) {
-    // "Tick" or "No" tells less than the formula does, once the matter is named.
-    const isBare =
-      /quote|terms/.test(main.form) &&
-      topicWords(main.text).size < 2 &&
-      !hasFigure(main.text) &&
-      !hasCondition(main.text) &&
-      rest.length > 0;
-    const { declined, [kind]: forms } = phrasing.formulas;
-    const isChoice = main.form === 'terms' && newsIn(main.text, rest.map(({ text }) => text).join(' ')) === 0;
-    const opening =
-      isBare && !isChoice && (isRefused || !hasNegation(main.text))
-        ? isRefused
-          ? declined
-          : forms.proviso
-        : phrasing.introduced(kind, main);
-    const isUnnamed = needsSubject(
-      item,
-      textOf(rest),
-      main.isMotion && !main.leansBack && topicWords(main.text).size > 3,
-    );
-    return [isUnnamed ? withSubject(item, opening, phrasing) : opening, ...rest.map(further)]
+  const { item } = decision;
+  const { main, settled, heard } = partsOf(decision, phrasing);
+  const isFullMotion = main.isMotion && !main.leansBack && topicWords(main.text).size > 3;
+  function withBackground(background) {
+    const rest = [...settled, ...heard, ...background];
+    const opening = openingOf(decision, main, background, phrasing);
+    const isUnnamed = needsSubject(item, textOf([main, ...rest]), isFullMotion);
+    return [
+      isUnnamed ? withSubject(item, opening, phrasing) : opening,
+      ...rest.map((part, place) => further(part, rest[place - 1], phrasing)),
+    ]
       .map(asSentence)
       .join(' ');
   }
-  // What was settled is never dropped for length, since it may hold a condition; background is.
-  const kept = [...settled, ...heard];
-  const explained = [...kept, ...explanations(decision, main, textOf(kept), phrasing)];
-  return wordCount(joined(explained)) > MOST_WORDS ? joined(kept) : joined(explained);
+  // What was settled is never dropped for length, since it may hold a condition; background is, its figures last.
+  const background = explanations(decision, main, textOf([main, ...settled, ...heard]), phrasing);
+  const figures = background.filter(({ text }) => /\d/.test(text));
+  const texts = [background, figures, figures.slice(-1), []].map(withBackground);
+  return texts.find((text) => wordCount(text) <= MOST_WORDS) ?? texts.at(-1);
 }
 
 export function wordDecision(decision, phrasing) {

@@ -131,7 +131,7 @@ export class Phrasing {
 
   /** An agenda title as it reads within a sentence. */
   titled(title) {
-    return this.#uncapitalised(title.trim().replace(/[.:]$/, ''), { isTitle: true });
+    return this.#uncapitalised(title.trim().replace(/^\d+(?:\.\d+)*[.)] |[.:]$/g, ''), { isTitle: true });
   }
 
   /** An agenda title as the object of a sentence, with its article. */

@@ -14,12 +14,23 @@ const OFFICE =
   "(?:(?:Mr|Madam|Tuan|Puan|Datuk|Dato'?) )?(?:Chair(?:man|person)?|Pengerusi|President|Speaker|Pengarah|Secretary|Setiausaha|Minister|Yang Berhormat|[Bb]oss|everyone|everybody|tuan-tuan)";
 const TITLED = `${OFFICE}|${HONORIFIC}\\.?(?: ${HONORIFIC})?(?: \\p{Lu}[\\p{L}']+){0,2}`;
 const SPOKEN_TO = /\b(?:I|we|you|your|please|saya|kita|kami|awak|tolong|sila)\b|\?$/i;
+const MEMBER = '⟦[^⟧]*⟧';
+const ADDRESS = `(?:${TITLED}|${MEMBER})`;
+// A name next to another is one of a list, not a call.
+const callOf = (opening) =>
+  new RegExp(
+    `^${opening}(?: ah)?, (?!${ADDRESS}(?:,| and| dan))|(?<!${ADDRESS}), ${ADDRESS}(?=$|,(?! (?:and|dan) [⟦\\p{Lu}]| ${ADDRESS}| (?:as|sebagai) ))`,
+    'gu',
+  );
+const CALLED_BY_ANY_NAME = callOf(ADDRESS);
+/** "Dr Tan, a surgeon of ten years" opens with someone who is spoken of, not to. */
+const CALLED_BY_KNOWN_NAME = callOf(`(?:${OFFICE}|${HONORIFIC}\\.?|${MEMBER})`);
 const ASIDE =
   /, (?:you know|as you know|you see|say|first of all|potentially|I mean|like|well|yeah|obviously|certainly|indeed|sort of|kind of|I think|I believe|I suppose|actually|basically|honestly|frankly|really|by the way|in a way|for instance|of course|I'm afraid|touch wood|sekejap|kejap|apa nama|ha|eh|ah|ya|maaf cakap|dengan izin)(?:,(?! (?:and|but|so|which|because|I|we|they|it|that's|that is|there|he|she|\d)\b)|(?=[,.?!]|$))/gi;
 const PARTICLE =
   / (?:lah|la|lor|meh|ah|hah|weh|kot|dengan izin)(?![\p{L}'-])|\b(?:basically|actually|obviously|honestly|kinda|(?<!\b(?:do|did|if|let|as) )you know|I guess|I mean|(?<!\b(?:a|the|this|that|what|some|any|same|every) )(?:sort|kind) of) /giu;
 const TAIL =
-  /(?:,? (?:please|okay|ok|ya|ye|yeah|can or not|boleh tak|if you (?:could|would)|thank you|thanks|anyway|and so on|or something)|, (?:then|right|kan|can|boleh|tahu|tau|though|and|so|but|sorry|ma|(?:is|are|does|do|will|would|wo|ca|shall)(?:n't)? (?:it|we|you|they)))$/i;
+  /(?:,? (?:please|okay|ok|ya|ye|yeah|can or not|boleh tak|if you (?:could|would)|thank you|thanks|anyway|and so on|or something|and (?:that (?:kind|sort) of thing|stuff))|, (?:then|right|kan|can|boleh|tahu|tau|though|and|so|but|sorry|ma|(?:is|are|does|do|will|would|wo|ca|shall)(?:n't)? (?:it|we|you|they)))$/i;
 /** "The profit was, sorry, wrong page, was 8%": the speaker breaks off and picks up at the same words. */
 const RESTART =
   /\b((?:I|we|you|they|it|that|there)(?:'\p{L}+| (?:will|should|can|could|must|have|are|is))|is|are|was|were|the), (?:[^,\d]{1,20}, ){0,2}\1(?![\p{L}'])/giu;
@@ -28,18 +39,18 @@ const RESTART =
 const ENDS_A_CLAUSE = /^(?:(?:the|our) |(?:you|it|saya|aku|kita|kami|dia|awak|i?tu|i?ni)$)|^\p{Lu}\p{Ll}/u;
 const STUTTER = /\b(\p{L}+(?: \p{L}+){0,2}), \1\b(?![-'])/giu;
 
+const withMembersMarked = (text, people) =>
+  people
+    .filter(({ end }, place) => !(people[place + 1]?.index < end))
+    .reduceRight(
+      (rest, { index, end }) => `${rest.slice(0, index)}⟦${rest.slice(index, end)}⟧${rest.slice(end)}`,
+      text,
+    );
+
 /** A sentence without what belongs only to speech: lead-ins, calling people by name, asides, and its full stop. */
 export function plain({ text, people = [] }) {
-  const names = people.map(({ index, end }) => text.slice(index, end).replaceAll('.', '\\.'));
-  const address = `(?:${[TITLED, ...names].join('|')})`;
-  // "Dr Tan, a surgeon of ten years" opens with someone who is spoken of, not to.
-  const hailed = SPOKEN_TO.test(text) ? address : `(?:${[OFFICE, `${HONORIFIC}\\.?`, ...names].join('|')})`;
-  // A name next to another is one of a list, not a call.
-  const called = new RegExp(
-    `^${hailed}(?: ah)?, (?!${address}(?:,| and| dan))|(?<!${address}), ${address}(?=$|,(?! (?:and|dan|as|sebagai) \\p{Lu}| ${address}| (?:as|sebagai) ))`,
-    'gu',
-  );
-  let rest = text
+  const called = SPOKEN_TO.test(text) ? CALLED_BY_ANY_NAME : CALLED_BY_KNOWN_NAME;
+  let rest = withMembersMarked(text, people)
     .replace(ASIDE, '')
     .replace(PARTICLE, (particle) => (/^ \p{Lu}/u.test(particle) ? particle : ''))
     .replace(/[\s.?!,;:…—-]+$/, '');
@@ -48,6 +59,7 @@ export function plain({ text, people = [] }) {
     rest = rest.replace(LEAD_IN, '').replace(called, '').replace(TAIL, '').replace(RESTART, '$1');
   }
   return rest
+    .replace(/[⟦⟧]/g, '')
     .replace(STUTTER, (twice, once, at) => (at > 0 && ENDS_A_CLAUSE.test(once) ? twice : once))
     .replace(/\b([ap]\.m)$/, '$1.');
 }

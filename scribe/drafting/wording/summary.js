@@ -1,5 +1,4 @@
 import { topicWords, wordCount } from '../language/words.js';
-import { best } from '../reader/exchange.js';
 import { introduced, REPORTED } from './discussion.js';
 import { asSentence, capitalised, listed } from './plain.js';
 
@@ -7,6 +6,9 @@ const MOST_TITLES = 12;
 const HIGHLIGHT_WORDS = 180;
 /** Beside outcomes, only a point of this worth earns a place. */
 const STRIKING = 0.9;
+/** Where nothing was settled, each item's best point is given, and then others of this worth. */
+const WORTH_ADDING = 0.6;
+const POINTS_OF_ITEM = 3;
 
 /** What the meeting took up, what it settled (or, where it settled little, its main points), and what it left over. */
 export function wordSummary({ items, settled }, phrasing) {
@@ -24,7 +26,7 @@ export function wordSummary({ items, settled }, phrasing) {
   const business = items.filter(({ role, title }) => !role && title);
   const isDeferred = ({ points, order, isInvented }) =>
     !isInvented &&
-    points.some(({ kind }) => kind === 'deferral') &&
+    points.some(({ kind, isPartial }) => kind === 'deferral' && !isPartial) &&
     !settled.some(({ agendaOrder }) => agendaOrder === order);
   const leftOver = [
     line(formulas.summaryDeferred, business.filter(isDeferred)),
@@ -68,9 +70,15 @@ function highlights(items, settled, phrasing) {
   const standsAlone = ({ kind, worth, leansBack }) => worth && REPORTED.includes(kind) && !leansBack;
   const mainPoints = items
     .filter(({ role, order }) => !role && !outcomes.some(({ agendaOrder }) => agendaOrder === order))
-    .flatMap(({ points }) => best(points.filter(standsAlone), ({ worth }) => worth) ?? [])
-    .filter(({ worth }) => outcomes.length === 0 || worth > STRIKING)
-    .sort((a, b) => b.worth - a.worth)
+    .flatMap(({ points }) =>
+      points
+        .filter(standsAlone)
+        .sort((a, b) => b.worth - a.worth)
+        .slice(0, outcomes.length === 0 ? POINTS_OF_ITEM : 1)
+        .map((point, rank) => ({ ...point, rank })),
+    )
+    .filter(({ worth, rank }) => worth > (outcomes.length > 0 ? STRIKING : rank > 0 ? WORTH_ADDING : 0))
+    .sort((a, b) => a.rank - b.rank || b.worth - a.worth)
     .map((point) => ({ point, text: point.text, segments: point.sentence.segments }));
 
   let words = 0;

@@ -34,6 +34,7 @@ const OTHER_DOER = new RegExp(`^${THING} ${WILL} (\\p{L}+)(.*)`, 'u');
 
 /** Work is not done for "me" or "you". */
 const FOR_NOBODY = [
+  [/\b(to|with) (?:all of you|you all)\b/g, '$1 everyone'],
   [/^(?:get|give) (?:you|me|us)(?: all)? (?=an?\b|the\b|some\b)/, 'provide '],
   [/^do (?:me|us|you) /, 'prepare '],
   [
