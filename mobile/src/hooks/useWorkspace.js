@@ -8,8 +8,8 @@ export const useTimeZone = () => useSelector(select.selectTimeZone);
 export const useMembersById = () => useSelector(select.selectMembersById);
 export const useDossier = (meetingId) => useSelector((state) => select.selectDossiersById(state)[meetingId]);
 export const useDossiers = () => useSelector(select.selectDossiers);
-export const useMeetings = () => useSelector(select.selectMeetings, shallowEqual);
-export const useActionItems = () => useSelector(select.selectActionItems, shallowEqual);
+export const useMeetings = () => useSelector(select.selectMeetings);
+export const useActionItems = () => useSelector(select.selectActionItems);
 export const useConnection = () => useSelector((state) => state.session.online);
 export const useSyncState = () => useSelector(select.selectSyncState, shallowEqual);
 

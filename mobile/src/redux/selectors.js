@@ -7,12 +7,16 @@ const NO_PROGRESS = {};
 const OFFLINE = { code: 'offline' };
 
 // Only the latest result is kept: the default would hold on to every state that has passed.
-const select = (inputs, combine) =>
+const select = (inputs, combine, resultEqualityCheck) =>
   createSelector(inputs, combine, {
     memoize: lruMemoize,
+    memoizeOptions: { resultEqualityCheck },
     argsMemoize: lruMemoize,
     devModeChecks: { identityFunctionCheck: 'never' },
   });
+
+// Compared here, once for each change. In `useSelector` a long list would be compared again at every action.
+const sameItems = (a, b) => a.length === b.length && a.every((item, at) => item === b[at]);
 
 const session = (field) => (state) => state.session[field];
 const open = (field) => (state) => selectOpen(state)[field];
@@ -84,12 +88,16 @@ export const selectDossiers = select([selectDossiersById], (byId) =>
     .map(([, dossier]) => dossier),
 );
 
-export const selectMeetings = select([selectDossiers], (dossiers) =>
-  dossiers.map(({ meeting }) => meeting).filter(({ glimpse }) => !glimpse),
+export const selectMeetings = select(
+  [selectDossiers],
+  (dossiers) => dossiers.map(({ meeting }) => meeting).filter(({ glimpse }) => !glimpse),
+  sameItems,
 );
 
-export const selectActionItems = select([selectDossiers], (dossiers) =>
-  dossiers.flatMap(({ actionItems }) => actionItems),
+export const selectActionItems = select(
+  [selectDossiers],
+  (dossiers) => dossiers.flatMap(({ actionItems }) => actionItems),
+  sameItems,
 );
 
 export const selectSyncState = select(

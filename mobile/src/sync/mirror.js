@@ -16,7 +16,8 @@ export function createMirror({ folder, newId, publish }) {
 
   function show() {
     const { [DIRECTORY]: directory = null, ...groups } = shards;
-    dossiers = Object.assign({}, ...Object.values(groups));
+    // Frozen, so that the store does not walk through every row to freeze it.
+    dossiers = Object.freeze(Object.assign({}, ...Object.values(groups)));
     publish({ directory, dossiers });
   }
 

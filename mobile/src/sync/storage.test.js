@@ -1,9 +1,10 @@
 import { randomUUID } from 'node:crypto';
-import { selectActionItems, selectDossiersById, selectEntries } from '../redux/selectors';
+import { selectActionItems, selectDossiersById, selectEntries, selectMeetings } from '../redux/selectors';
 import { aDossier, anActionItem, aRecording, aSegment, problem } from '../testing/factories';
 import { memoryDevices } from '../testing/memoryDevices';
 import {
   disk,
+  invitee,
   launch,
   meeting,
   offline,
@@ -136,4 +137,13 @@ test('after a restore from backup, the writes that it undid are offered once', a
   expect(server.dossiers[id].meeting.title).toBe('After the backup');
   app.phone.stop();
   expect(states(await launch())).toEqual([]);
+});
+
+test('a write that changes no meeting or action leaves their lists as they were', async () => {
+  const { phone, select } = await offline();
+  const [meetings, actions] = [select(selectMeetings), select(selectActionItems)];
+  await phone.write.changeInvitee(meeting.id, invitee.id, { remark: 'Joined late' });
+  expect(select(selectDossiersById)[meeting.id].invitees[0].remark).toBe('Joined late');
+  expect(select(selectMeetings)).toBe(meetings);
+  expect(select(selectActionItems)).toBe(actions);
 });
