@@ -9,7 +9,7 @@ import { CtaButton } from '../../components/CtaButton';
 import { Notice } from '../../components/Notice';
 import { ProgressLine } from '../../components/ProgressLine';
 import { Words } from '../../components/Words';
-import { useActor, useConnection, useDossier, useErrorText, useRecordings } from '../../hooks';
+import { useActor, useAttempt, useConnection, useDossier, useErrorText, useRecordings } from '../../hooks';
 import { space } from '../../theme/tokens';
 import { useRecordingNames } from '../transcript/useRecordingNames';
 import { useDrafting } from './drafting/useDrafting';
@@ -27,6 +27,7 @@ function Drafter({ dossier }) {
   const navigation = useNavigation();
   const errorText = useErrorText();
   const online = useConnection();
+  const attempt = useAttempt();
   const meetingId = dossier.meeting.id;
   const recordings = useRecordings(meetingId);
   const namesOf = useRecordingNames(recordings);
@@ -63,7 +64,7 @@ function Drafter({ dossier }) {
         label={t('drafting.button')}
         busy={running}
         disabled={obstacle !== null}
-        onPress={() => start({ prepare: offerToEnd })}
+        onPress={() => attempt(() => offerToEnd().then(() => start()))}
       />
       {running && <ProgressLine value={progress} label={t('drafting.progress')} />}
       {hint() ? (

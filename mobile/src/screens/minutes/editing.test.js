@@ -177,6 +177,7 @@ describe('the editor', () => {
     await screen.findByText('2 things to check');
     await press('Show only these');
     expect(screen.queryByLabelText('Decision 1')).toBeNull();
+    expect(screen.queryByLabelText('Discussion of item 2')).toBeNull();
     await press('Accept');
     await press('Checked: Resolution 1');
     expect(screen.getByLabelText('Decision 2')).toHaveDisplayValue('Hire a guard.');
@@ -223,6 +224,17 @@ describe('the editor', () => {
     await press('Discard changes');
     await press('Discard');
     expect(screen.getByLabelText('Summary')).toHaveDisplayValue('The Board met.');
+  });
+
+  test("a fresh AI draft leads back to the secretary's own version", async () => {
+    const own = aVersion({ version: 2, baseVersionId: aiVersion.id });
+    const redrafted = aVersion({ version: 3, baseVersionId: own.id, aiGenerated: true, drafting });
+    await openEditor(dossierOf([aiVersion, own, redrafted]), {
+      server: { 'GET /minutes-versions/:id': { ...own, ...contentWith({ summary: 'My own words.' }) } },
+    });
+    await screen.findByText(/Your own edits are kept in version 2/);
+    await press('Open version 2');
+    expect(await screen.findByDisplayValue('My own words.')).toBeOnTheScreen();
   });
 
   test('warns when typing cannot be kept on the phone', async () => {

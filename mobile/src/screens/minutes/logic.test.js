@@ -61,9 +61,9 @@ describe('a manuscript', () => {
 
   test('settles only the doubt that an edit answers', () => {
     const reasons = (edited) => openChecks(edited).map(({ reason }) => reason);
-    expect(reasons(manuscript)).toEqual(['suggestion', 'other_language', 'owner_unclear', 'date_unclear']);
+    expect(reasons(manuscript)).toEqual(['other_language', 'owner_unclear', 'date_unclear', 'suggestion']);
     const owned = EDITS.changeItem(manuscript, signing.id, { ownerName: 'Legal' });
-    expect(reasons(owned)).toEqual(['suggestion', 'other_language', 'date_unclear']);
+    expect(reasons(owned)).toEqual(['other_language', 'date_unclear', 'suggestion']);
   });
 
   test('knows when a decision is too long to be an action', () => {

@@ -1,3 +1,4 @@
+import AudioLines from 'lucide-react-native/icons/audio-lines';
 import Megaphone from 'lucide-react-native/icons/megaphone';
 import Mic from 'lucide-react-native/icons/mic';
 import MicOff from 'lucide-react-native/icons/mic-off';
@@ -6,23 +7,26 @@ import Play from 'lucide-react-native/icons/play';
 import Square from 'lucide-react-native/icons/square';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { shallowEqual, useSelector } from 'react-redux';
 import { isSecretary } from '#domain/access.js';
 import { CtaButton } from '../../components/CtaButton';
 import { EmptyState } from '../../components/EmptyState';
+import { IconButton } from '../../components/IconButton';
 import { LoadingState } from '../../components/LoadingState';
 import { Notice } from '../../components/Notice';
+import { PageBody } from '../../components/PageBody';
 import { PageFrame } from '../../components/PageFrame';
 import { Row } from '../../components/Row';
 import { StateBadge } from '../../components/StateBadge';
+import { useColumn } from '../../components/useColumn';
 import { Words } from '../../components/Words';
 import { useActor, useDossier, useErrorText, usePhone, useRecorder, useSyncState } from '../../hooks';
 import { openMeeting } from '../../stack/openMeeting';
-import { space } from '../../theme/tokens';
+import { colors, space } from '../../theme/tokens';
 import { ElapsedTime } from './ElapsedTime';
 import { LevelOrb } from './LevelOrb';
-import { MarkPanel } from './MarkPanel';
+import { AgendaMarks, OutcomeMarks } from './MarkPanel';
 import { MicrophoneDenied } from './MicrophoneDenied';
 import { StopDialog } from './StopDialog';
 import { useMicrophonePermission } from './useMicrophonePermission';
@@ -54,6 +58,30 @@ function ReadAloud() {
         </Words>
       ))}
     </Notice>
+  );
+}
+
+function Stage({ phase, compact }) {
+  const { t } = useTranslation();
+  return (
+    <View style={[styles.stage, compact && styles.sideBySide]}>
+      <LevelOrb phase={phase} small={compact} />
+      <View style={styles.readout}>
+        <ElapsedTime variant="hero" style={styles.timer} />
+        <View aria-live="polite">
+          <StateBadge tone={PHASE_TONES[phase] ?? 'blue'} label={t(`recorder.phase.${phase}`)} />
+        </View>
+      </View>
+    </View>
+  );
+}
+
+/** Stays in sight while the agenda scrolls under it, and scrolls itself when large text leaves it no room. */
+function Pinned({ children }) {
+  return (
+    <ScrollView style={styles.pinned} contentContainerStyle={[useColumn(), styles.pinnedContent]}>
+      {children}
+    </ScrollView>
   );
 }
 
@@ -137,19 +165,31 @@ export default function CaptureScreen({ navigation, route }) {
     />
   );
 
-  return (
-    <PageFrame {...frame} footer={footer}>
+  const items = (meeting?.agenda ?? []).filter(({ id }) => id).sort((a, b) => a.order - b.order);
+  const showsAgenda = begun && items.length > 0;
+  const standing = (
+    <>
       {error && <Notice tone="danger" message={errorText(error)} />}
       {begun && <Warnings phase={phase} />}
-      <View style={styles.stage}>
-        <LevelOrb phase={phase} />
-        <ElapsedTime variant="hero" style={styles.timer} />
-        <View aria-live="polite">
-          <StateBadge tone={PHASE_TONES[phase] ?? 'blue'} label={t(`recorder.phase.${phase}`)} />
-        </View>
-      </View>
-      {begun && <MarkPanel agenda={meeting?.agenda ?? []} />}
-      <ReadAloud />
+      <Stage phase={phase} compact={showsAgenda} />
+      {begun && <OutcomeMarks />}
+    </>
+  );
+  const transcriptButton = begun && mayRecord && (
+    <IconButton
+      icon={AudioLines}
+      label={t('recorder.transcriptSoFar')}
+      onPress={() => navigation.navigate('Segments', { meetingId })}
+    />
+  );
+
+  return (
+    <PageFrame {...frame} scroll={false} action={transcriptButton} footer={footer}>
+      {showsAgenda && <Pinned>{standing}</Pinned>}
+      <PageBody>
+        {showsAgenda ? <AgendaMarks items={items} /> : standing}
+        <ReadAloud />
+      </PageBody>
       <StopDialog
         visible={stopping && begun}
         onClose={() => setStopping(false)}
@@ -160,7 +200,16 @@ export default function CaptureScreen({ navigation, route }) {
 }
 
 const styles = StyleSheet.create({
+  pinned: {
+    flexGrow: 0,
+    maxHeight: '65%',
+    borderBottomWidth: StyleSheet.hairlineWidth,
+    borderColor: colors.border,
+  },
+  pinnedContent: { gap: space.sm, paddingBottom: space.sm },
   stage: { alignItems: 'center', gap: space.sm },
+  sideBySide: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center', columnGap: space.lg },
+  readout: { alignItems: 'center', gap: space.xs },
   timer: { fontSize: 44, lineHeight: 52 },
   half: { flex: 1 },
 });

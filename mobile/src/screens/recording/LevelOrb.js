@@ -9,6 +9,7 @@ import { useSelector } from 'react-redux';
 import { colors, glow, gradients, halo } from '../../theme/tokens';
 
 const CORE = 0.5;
+const SMALL = 0.55;
 const disc = (diameter) => ({ width: diameter, height: diameter, borderRadius: diameter / 2 });
 
 /** A ring that is `rest` of its full width in silence. */
@@ -22,11 +23,11 @@ function Ring({ diameter, rest, level, opacity }) {
 }
 
 /** The input level meter. */
-export function LevelOrb({ phase }) {
+export function LevelOrb({ phase, small }) {
   const { t } = useTranslation();
   const heard = useSelector((state) => state.recorder.level);
   const { width, height } = useWindowDimensions();
-  const diameter = Math.min(width * 0.7, height * 0.27);
+  const diameter = Math.min(width * 0.7, height * 0.27) * (small ? SMALL : 1);
   const level = useSharedValue(0);
   useEffect(() => {
     level.value = withTiming(heard, { duration: 200 });

@@ -14,71 +14,74 @@ import { clockText } from '../../utils/measures';
 
 const OUTCOME_ICONS = { decision: Gavel, action: ListTodo };
 
-/** Taps that tell drafting where each agenda item begins and where something was settled. */
-export function MarkPanel({ agenda }) {
+/** Taps that tell drafting where something was settled. */
+export function OutcomeMarks() {
+  const { t } = useTranslation();
+  const { recorder } = usePhone();
+  const attempt = useAttempt();
+  const marks = useSelector((state) => state.recorder.marks);
+  const lastOutcome = marks.findLast(({ kind }) => kind !== 'agenda');
+  return (
+    <View style={styles.group}>
+      <Row wrap>
+        {Object.entries(OUTCOME_ICONS).map(([kind, icon]) => (
+          <CtaButton
+            key={kind}
+            grow
+            compact
+            variant="tint"
+            icon={icon}
+            label={t(`recorder.mark.${kind}`)}
+            onPress={() => attempt(() => recorder.mark(kind))}
+          />
+        ))}
+      </Row>
+      <Words role="status" variant="caption" color="muted" center>
+        {lastOutcome
+          ? t(`recorder.marked.${lastOutcome.kind}`, { time: clockText(lastOutcome.atMs) })
+          : t('recorder.markHint')}
+      </Words>
+    </View>
+  );
+}
+
+/** Taps that tell drafting where each agenda item begins. */
+export function AgendaMarks({ items }) {
   const { t } = useTranslation();
   const { recorder } = usePhone();
   const attempt = useAttempt();
   const marks = useSelector((state) => state.recorder.marks);
   const currentId = marks.findLast(({ kind }) => kind === 'agenda')?.agendaId;
-  const lastOutcome = marks.findLast(({ kind }) => kind !== 'agenda');
-  const items = agenda.filter(({ id }) => id).sort((a, b) => a.order - b.order);
-
   return (
-    <>
-      <View style={styles.group}>
-        <Row wrap>
-          {Object.entries(OUTCOME_ICONS).map(([kind, icon]) => (
-            <CtaButton
-              key={kind}
-              grow
-              compact
-              variant="tint"
-              icon={icon}
-              label={t(`recorder.mark.${kind}`)}
-              onPress={() => attempt(() => recorder.mark(kind))}
-            />
-          ))}
-        </Row>
-        <Words role="status" variant="caption" color="muted" center>
-          {lastOutcome
-            ? t(`recorder.marked.${lastOutcome.kind}`, { time: clockText(lastOutcome.atMs) })
-            : t('recorder.markHint')}
-        </Words>
-      </View>
-
-      {items.length > 0 && (
-        <View role="radiogroup" aria-label={t('recorder.nowDiscussing')} style={styles.group}>
-          <SectionHeading title={t('recorder.nowDiscussing')} />
-          {items.map(({ id, title }, index) => {
-            const current = id === currentId;
-            const reached = marks.find(({ agendaId }) => agendaId === id);
-            return (
-              <Tappable
-                key={id}
-                role="radio"
-                aria-label={title}
-                aria-checked={current}
-                onPress={() => current || attempt(() => recorder.mark('agenda', id))}
-                style={[styles.item, current && styles.current]}
-              >
-                <Words variant="strong" color={current ? 'accent' : 'muted'}>
-                  {index + 1}
-                </Words>
-                <Words grow numberOfLines={2}>
-                  {title}
-                </Words>
-                {reached && (
-                  <Words variant="caption" color="muted">
-                    {clockText(reached.atMs)}
-                  </Words>
-                )}
-              </Tappable>
-            );
-          })}
-        </View>
-      )}
-    </>
+    <View role="radiogroup" aria-label={t('recorder.nowDiscussing')} style={styles.group}>
+      <SectionHeading title={t('recorder.nowDiscussing')} />
+      {items.map(({ id, title }, index) => {
+        const current = id === currentId;
+        const reached = marks.find(({ agendaId }) => agendaId === id);
+        return (
+          <Tappable
+            key={id}
+            role="radio"
+            aria-label={title}
+            aria-checked={current}
+            onPress={() => current || attempt(() => recorder.mark('agenda', id))}
+            style={[styles.item, current && styles.current]}
+          >
+            <Words variant="strong" color={current ? 'accent' : 'muted'}>
+              {index + 1}
+            </Words>
+            <Words grow numberOfLines={2}>
+              {title}
+            </Words>
+            {reached && (
+              <Words variant="caption" color="muted">
+                {clockText(reached.atMs)}
+              </Words>
+            )}
+          </Tappable>
+        );
+      })}
+    </View>
   );
 }
 

@@ -89,6 +89,13 @@ describe('Recorder', () => {
     });
   });
 
+  test('leads to the transcript so far', async () => {
+    const app = await open(CaptureScreen);
+    await press('Start recording');
+    await press('Transcript so far');
+    expect(app.route()).toEqual({ name: 'Segments', params: { meetingId: meeting.id } });
+  });
+
   test('on another screen a bar leads back to it, and after signing out the bar can stop it', async () => {
     const app = await open(RecordingBar);
     await act(() => app.phone.recorder.start(meeting.id, {}));

@@ -16,7 +16,7 @@ import { useLocaleDates } from '../../utils/useLocaleDates';
 import { useTimeLeft } from './useTimeLeft';
 
 /** Stands above a recording's lines, with how far its transcription has come. */
-export function RecordingHeading({ recording, name }) {
+export function RecordingHeading({ recording, name, running }) {
   const { id, status, live, unsent, startedAt, durationSec } = recording;
   const { t } = useTranslation();
   const phone = usePhone();
@@ -36,13 +36,17 @@ export function RecordingHeading({ recording, name }) {
     <View style={styles.heading}>
       <Row>
         <Lines title={name} detail={dotted(...facts)} />
-        <StateBadge kind="recording" status={status} />
+        {running ? (
+          <StateBadge tone="red" label={t('recorder.phase.recording')} />
+        ) : (
+          <StateBadge kind="recording" status={status} />
+        )}
         {!live && !unsent && (
           <IconButton icon={Trash2} color="muted" label={`${t('common.delete')}: ${name}`} onPress={remove} />
         )}
       </Row>
       {(status === 'uploaded' || status === 'transcribing') && <Backlog recording={recording} />}
-      {live && (
+      {running && (
         <Words variant="caption" color="muted">
           {t('transcript.live')}
         </Words>

@@ -23,7 +23,7 @@ import { DraftButton } from '../minutes/DraftButton';
 import { MinutesGate } from '../minutes/MinutesGate';
 import { Pending } from '../minutes/Pending';
 import { FindBar } from './FindBar';
-import { finderOf, needsChecking, nextAmong } from './marks';
+import { finderOf, linesWith, needsChecking, nextAmong } from './marks';
 import { PlayerBar } from './PlayerBar';
 import { SpeakerSheet } from './SpeakerSheet';
 import { TranscriptList } from './TranscriptList';
@@ -33,8 +33,8 @@ import { usePlayer } from './usePlayer';
 import { useRecordingNames } from './useRecordingNames';
 
 // Another device's recording shows only as one that is still arriving while the meeting goes on.
-const isRunning = ({ live, status, name }, meeting) =>
-  live || (status === 'uploading' && !name && meeting.status === 'in_progress');
+const isRunning = ({ live, status, source }, meeting) =>
+  source === 'microphone' && (live || (status === 'uploading' && meeting.status === 'in_progress'));
 
 export default function SegmentsScreen({ route }) {
   const { t } = useTranslation();
@@ -64,10 +64,7 @@ function Transcript({ dossier, firstRecordingId }) {
 
   const rows = useMemo(() => transcriptRows(recordings, segments), [recordings, segments]);
   const finder = useMemo(() => finderOf(query ?? ''), [query]);
-  const found = useMemo(
-    () => (finder ? segments.filter(({ text }) => text.search(finder) >= 0) : []),
-    [segments, finder],
-  );
+  const found = useMemo(() => linesWith(finder, segments), [segments, finder]);
   const doubtful = useMemo(() => segments.filter(needsChecking), [segments]);
   const playingId = player.segment?.id;
   // The list keeps up with the line being played or, while the meeting runs, the last one heard.
@@ -80,6 +77,13 @@ function Transcript({ dossier, firstRecordingId }) {
   function jump(targets, step) {
     setFollowing(false);
     setTarget({ id: nextAmong(targets, segments, target.id, step)?.id });
+  }
+
+  /** Brings a match into sight as the words are typed, unless the line pointed at is one. */
+  function find(words) {
+    setQuery(words);
+    const matches = linesWith(finderOf(words), segments);
+    if (matches.length > 0 && !matches.some(({ id }) => id === target.id)) jump(matches, 1);
   }
 
   function play(segment) {
@@ -124,6 +128,7 @@ function Transcript({ dossier, firstRecordingId }) {
 
   function whyEmpty() {
     if (isLoading || error) return <Pending error={error} refetch={refetch} />;
+    if (live) return null;
     const allReady = recordings.length > 0 && recordings.every(({ status }) => status === 'ready');
     const reason = allReady ? 'noSpeech' : 'notYet';
     return (
@@ -151,7 +156,7 @@ function Transcript({ dossier, firstRecordingId }) {
               query={query}
               count={found.length}
               place={found.findIndex(({ id }) => id === target.id) + 1}
-              onQuery={setQuery}
+              onQuery={find}
               onStep={(step) => jump(found, step)}
             />
           ) : (
@@ -177,6 +182,7 @@ function Transcript({ dossier, firstRecordingId }) {
         rows={rows}
         nameOf={nameOf}
         target={hasLines ? target : null}
+        runningId={live?.id}
         playingId={playingId}
         finder={finder}
         correction={correction}

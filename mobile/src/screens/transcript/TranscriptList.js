@@ -31,6 +31,7 @@ export function TranscriptList({
   rows,
   nameOf,
   target,
+  runningId,
   playingId,
   finder,
   correction,
@@ -68,7 +69,7 @@ export function TranscriptList({
           actions={steady}
         />
       ) : (
-        <RecordingHeading recording={item} name={nameOf(item)} />
+        <RecordingHeading recording={item} name={nameOf(item)} running={item.id === runningId} />
       )}
     </View>
   );

@@ -6,6 +6,9 @@ export function finderOf(query) {
   return words ? new RegExp(words, 'gi') : null;
 }
 
+export const linesWith = (finder, segments) =>
+  finder ? segments.filter(({ text }) => text.search(finder) >= 0) : [];
+
 export const needsChecking = ({ doubtful, unclear }) => unclear || doubtful.length > 0;
 
 /** A line cut into `{ text, mark }` runs, where `mark` is 'found', 'doubtful' or null. */

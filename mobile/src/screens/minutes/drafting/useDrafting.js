@@ -64,9 +64,8 @@ export function useDrafting({ meeting, draftingId }, onDrafted) {
   }
 
   /** A `quick` draft is the reader's alone, without the server's writer model. */
-  const start = ({ prepare, quick }) =>
+  const start = ({ quick } = {}) =>
     run(async () => {
-      await prepare?.();
       await phone.waitForMeetingWrites(meeting.id);
       requestId.current ??= phone.newId();
       await ask({ id: requestId.current, quick });

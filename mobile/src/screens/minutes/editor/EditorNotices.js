@@ -37,15 +37,17 @@ export function EditorNotices({ dossier, base, writing }) {
           onAction={() => open({ versionId: newest.id })}
         />
       )}
-      {base && <BaseNotices dossier={dossier} base={base} />}
+      {base && <BaseNotices dossier={dossier} base={base} onOpen={open} />}
     </>
   );
 }
 
-function BaseNotices({ dossier, base }) {
+function BaseNotices({ dossier, base, onOpen }) {
   const { t } = useTranslation();
   const origin = aiOriginOf(base, dossier.versions);
   const reviewed = reviewedBefore(base, dossier.versions);
+  const written =
+    base.drafting && dossier.versions.find(({ id, drafting }) => id === base.baseVersionId && !drafting);
   return (
     <>
       {base.drafting?.failed && base === newestOf(dossier.versions) && (
@@ -55,6 +57,13 @@ function BaseNotices({ dossier, base }) {
       {base.status === 'approved' && <Notice message={t('editor.correcting')} />}
       {base.status === 'in_review' && <Notice message={t('editor.whileInReview')} />}
       {reviewed && <ReturnReasons dossier={dossier} version={reviewed} />}
+      {written && (
+        <Notice
+          message={t('editor.editsKept', { number: written.version })}
+          actionLabel={t('versions.open', { number: written.version })}
+          onAction={() => onOpen({ versionId: written.id })}
+        />
+      )}
       <UnheardNotice dossier={dossier} version={base} />
       {origin && !origin.drafting.failed && <DraftOrigin model={origin.drafting.model} />}
     </>

@@ -14,26 +14,25 @@ import { usePhone, useRecordings } from '../../../hooks';
 import { rowsOf } from '../review/answers';
 import { Comments } from '../review/Comments';
 import { reviewedBefore } from '../versions/lineage';
-import { EditorTools } from './editorTools';
+import { EditorTools, useEditorTools } from './editorTools';
 import { EvidenceSheet } from './EvidenceSheet';
+import { Items } from './Items';
 import { KindPanel } from './KindPanel';
-import { itemNumbers, KINDS, openChecks } from './manuscript';
+import { itemNumbers, KINDS, narrowedTo, openChecks } from './manuscript';
 import { QuoteSheet } from './QuoteSheet';
-import { SectionPanel } from './SectionPanel';
+import { SectionPanel, SectionToCheck } from './SectionPanel';
 
-/** The summary, a panel for each agenda item, and then the lists of decisions, resolutions and actions. */
+/** The minutes to edit: the whole of them, or only what needs checking. */
 export function ManuscriptForm({ dossier, base, manuscript, edit }) {
-  const { t } = useTranslation();
   const { newId } = usePhone();
   const recordings = useRecordings(dossier.meeting.id);
   const [evidence, showEvidence] = useState(null);
   const [quoting, quoteInto] = useState(null);
   const [addedId, setAddedId] = useState(null);
-  // Fixed when the filter is turned on, so that a panel does not vanish as its last doubt is settled.
-  const [shownOrders, setShownOrders] = useState(null);
+  // Fixed when the filter is turned on, so that a line does not vanish as its last doubt is settled.
+  const [shownIds, setShownIds] = useState(null);
 
-  const { sections } = manuscript;
-  const titles = JSON.stringify(sections.map(({ agendaOrder, title }) => [agendaOrder, title]));
+  const titles = JSON.stringify(manuscript.sections.map(({ agendaOrder, title }) => [agendaOrder, title]));
   const hasTranscript = recordings.length > 0;
   // The same object while a body is typed in, so that a keystroke redraws one field and not all.
   const tools = useMemo(
@@ -51,6 +50,25 @@ export function ManuscriptForm({ dossier, base, manuscript, edit }) {
     [edit, hasTranscript, titles, newId],
   );
 
+  const lists = { manuscript, numbers: itemNumbers(manuscript), addedId };
+  return (
+    <EditorTools value={tools}>
+      <Checks checks={openChecks(manuscript)} filtered={shownIds !== null} onFilter={setShownIds} />
+      {shownIds ? <ToCheck ids={shownIds} {...lists} /> : <Whole dossier={dossier} base={base} {...lists} />}
+      {evidence && <EvidenceSheet recordings={recordings} {...evidence} onClose={() => showEvidence(null)} />}
+      {quoting && <QuoteSheet recordings={recordings} section={quoting} onClose={() => quoteInto(null)} />}
+    </EditorTools>
+  );
+}
+
+const sectionKey = ({ agendaOrder }) => `agenda:${agendaOrder}`;
+
+/** The summary, a panel for each agenda item, and then the lists of decisions, resolutions and actions. */
+function Whole({ dossier, base, ...lists }) {
+  const { t } = useTranslation();
+  const { edit } = useEditorTools();
+  const { manuscript } = lists;
+  const { sections } = manuscript;
   const reviewed = base && reviewedBefore(base, dossier.versions);
   const commentsOn = (section) =>
     reviewed && <Comments dossier={dossier} version={reviewed} section={section} />;
@@ -60,13 +78,10 @@ export function ManuscriptForm({ dossier, base, manuscript, edit }) {
       .map(({ section }) => section)
       .filter((key) => !keys.includes(key)),
   );
-  const lists = { manuscript, numbers: itemNumbers(manuscript), addedId };
-  const isShown = (order) => !shownOrders || shownOrders.has(order);
 
   return (
-    <EditorTools value={tools}>
-      <Checks checks={openChecks(manuscript)} filtered={shownOrders !== null} onFilter={setShownOrders} />
-      {!shownOrders && strayKeys.size > 0 && (
+    <>
+      {strayKeys.size > 0 && (
         <SlateBox>
           <SectionHeading title={t('editor.otherComments')} />
           {[...strayKeys].map((key) => (
@@ -74,58 +89,70 @@ export function ManuscriptForm({ dossier, base, manuscript, edit }) {
           ))}
         </SlateBox>
       )}
-      {!shownOrders && (
-        <SlateBox>
-          <SectionHeading title={t('editor.summary')} />
-          {commentsOn('summary')}
-          <TextField
-            multiline
-            hideLabel
-            label={t('editor.summary')}
-            placeholder={t('editor.summaryHint')}
-            value={manuscript.summary}
-            maxLength={minutesContent.shape.summary.maxLength}
-            onChangeText={edit.setSummary}
-          />
-        </SlateBox>
-      )}
-      {sections.map(
-        (section, index) =>
-          isShown(section.agendaOrder) && (
-            <SectionPanel key={section.agendaOrder} section={section} number={index + 1} {...lists}>
-              {commentsOn(sectionKey(section))}
-            </SectionPanel>
-          ),
-      )}
-      {!shownOrders && (
-        <CtaButton
-          variant="quiet"
-          icon={Plus}
-          label={t('editor.addSection')}
-          onPress={() => edit.addSection()}
+      <SlateBox>
+        <SectionHeading title={t('editor.summary')} />
+        {commentsOn('summary')}
+        <TextField
+          multiline
+          hideLabel
+          label={t('editor.summary')}
+          placeholder={t('editor.summaryHint')}
+          value={manuscript.summary}
+          maxLength={minutesContent.shape.summary.maxLength}
+          onChangeText={edit.setSummary}
         />
-      )}
-      {isShown(null) &&
-        KINDS.map((kind) => (
-          <KindPanel key={kind} kind={kind} {...lists}>
-            {commentsOn(`${kind}s`)}
-          </KindPanel>
-        ))}
-      {!shownOrders && (
-        <ChoiceGroup
-          label={t('editor.language')}
-          options={language.options.map((value) => ({ value, label: t(`language.${value}`) }))}
-          value={manuscript.language}
-          onChange={edit.setLanguage}
-        />
-      )}
-      {evidence && <EvidenceSheet recordings={recordings} {...evidence} onClose={() => showEvidence(null)} />}
-      {quoting && <QuoteSheet recordings={recordings} section={quoting} onClose={() => quoteInto(null)} />}
-    </EditorTools>
+      </SlateBox>
+      {sections.map((section, index) => (
+        <SectionPanel key={section.agendaOrder} section={section} number={index + 1} {...lists}>
+          {commentsOn(sectionKey(section))}
+        </SectionPanel>
+      ))}
+      <CtaButton
+        variant="quiet"
+        icon={Plus}
+        label={t('editor.addSection')}
+        onPress={() => edit.addSection()}
+      />
+      {KINDS.map((kind) => (
+        <KindPanel key={kind} kind={kind} {...lists}>
+          {commentsOn(`${kind}s`)}
+        </KindPanel>
+      ))}
+      <ChoiceGroup
+        label={t('editor.language')}
+        options={language.options.map((value) => ({ value, label: t(`language.${value}`) }))}
+        value={manuscript.language}
+        onChange={edit.setLanguage}
+      />
+    </>
   );
 }
 
-const sectionKey = ({ agendaOrder }) => `agenda:${agendaOrder}`;
+function ToCheck({ ids, manuscript, numbers }) {
+  const { t } = useTranslation();
+  const shown = narrowedTo(manuscript, ids);
+  const lists = { manuscript: shown, numbers };
+  const isUnplaced = ({ agendaOrder }) => agendaOrder === null;
+  return (
+    <>
+      {shown.sections.map((section) => (
+        <SectionToCheck
+          key={section.agendaOrder}
+          section={section}
+          number={manuscript.sections.indexOf(section) + 1}
+          withDiscussion={ids.has(section.agendaOrder)}
+          {...lists}
+        />
+      ))}
+      {[...shown.items, ...shown.suggestions].some(isUnplaced) && (
+        <SlateBox>
+          <SectionHeading title={t('editor.noAgendaItem')} />
+          <Items {...lists} where={isUnplaced} />
+        </SlateBox>
+      )}
+    </>
+  );
+}
 
 function Checks({ checks, filtered, onFilter }) {
   const { t } = useTranslation();
@@ -138,7 +165,7 @@ function Checks({ checks, filtered, onFilter }) {
       tone={checks.length > 0 ? 'warning' : 'success'}
       title={checks.length > 0 ? t('editor.toCheck', { count: checks.length }) : t('editor.allChecked')}
       actionLabel={t(filtered ? 'editor.showAll' : 'editor.showToCheck')}
-      onAction={() => onFilter(filtered ? null : new Set(checks.map(({ agendaOrder }) => agendaOrder)))}
+      onAction={() => onFilter(filtered ? null : new Set(checks.map(({ id }) => id)))}
     >
       {reasons.length > 0 && <Words variant="caption">{reasons.map(tally).join('\n')}</Words>}
     </Notice>

@@ -9,6 +9,7 @@ import { ChoiceChip } from '../../../components/ChoiceChip';
 import { useFeedback } from '../../../components/Feedback';
 import { IconButton } from '../../../components/IconButton';
 import { Row } from '../../../components/Row';
+import { SectionHeading } from '../../../components/SectionHeading';
 import { SlateBox } from '../../../components/SlateBox';
 import { TextField } from '../../../components/TextField';
 import { Words } from '../../../components/Words';
@@ -29,6 +30,17 @@ export function SectionPanel({ section, number, children, ...lists }) {
       <Discussion section={section} number={number} />
       <Items {...lists} where={({ agendaOrder }) => agendaOrder === section.agendaOrder} />
       <Additions section={section} number={number} />
+    </SlateBox>
+  );
+}
+
+/** An agenda item with only what needs checking in it. */
+export function SectionToCheck({ section, number, withDiscussion, ...lists }) {
+  return (
+    <SlateBox>
+      <SectionHeading title={`${number}. ${section.title}`} />
+      {withDiscussion && <Discussion section={section} number={number} />}
+      <Items {...lists} where={({ agendaOrder }) => agendaOrder === section.agendaOrder} />
     </SlateBox>
   );
 }

@@ -35,7 +35,7 @@ export function Doubts({ name, flags, onChecked }) {
   return (
     <Row>
       <Words variant="caption" color="warning" grow>
-        {flags.map((flag) => t(`editor.flags.${flag}`)).join(' · ')}
+        {flags.map((flag) => t(`editor.flags.${flag}`)).join('\n')}
       </Words>
       <CtaButton
         compact

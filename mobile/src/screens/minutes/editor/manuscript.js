@@ -139,13 +139,24 @@ export const EDITS = {
   }),
 };
 
-/** What the secretary should still look at: `{ reason, agendaOrder }` for each doubt, in reading order. */
+/** What the secretary should still look at: `{ reason, id }` for each doubt. A section's id is its agenda order. */
 export function openChecks({ sections, items, suggestions }) {
-  const doubts = ({ flags, agendaOrder }) => flags.map((reason) => ({ reason, agendaOrder }));
-  const place = ({ agendaOrder }) => agendaOrder ?? Number.MAX_SAFE_INTEGER;
+  const doubts = ({ flags, agendaOrder, id = agendaOrder }) => flags.map((reason) => ({ reason, id }));
   return [
     ...sections.flatMap(doubts),
     ...items.flatMap(doubts),
-    ...suggestions.map(({ agendaOrder }) => ({ reason: 'suggestion', agendaOrder })),
-  ].sort((a, b) => place(a) - place(b));
+    ...suggestions.map(({ id }) => ({ reason: 'suggestion', id })),
+  ];
+}
+
+/** Only the items and suggestions with these ids, and the sections that are named or hold one. */
+export function narrowedTo(manuscript, ids) {
+  const [items, suggestions] = [manuscript.items, manuscript.suggestions].map((all) =>
+    all.filter(({ id }) => ids.has(id)),
+  );
+  const orders = new Set([...items, ...suggestions].map(({ agendaOrder }) => agendaOrder));
+  const sections = manuscript.sections.filter(
+    ({ agendaOrder }) => ids.has(agendaOrder) || orders.has(agendaOrder),
+  );
+  return { ...manuscript, sections, items, suggestions };
 }
