@@ -4,13 +4,12 @@ import { DecoderBatch } from './whisper/DecoderBatch.js';
 import { wordsOf } from './whisper/words.js';
 import { write } from './whisper/write.js';
 
-/** Decodes a batch of windows, each in its likelier language. Gives `{ language, words }`, with no words for a loop. */
+/**
+ * Decodes a batch of windows, each in its likelier language. Gives `{ language, words, rivalWords }`, the last being
+ * the reading in the other language if there was cause for one. A reading that looped has no words.
+ */
 export async function draftWindows(whisper, pcmFile, windows, { expected, hint, hintWords }) {
   const { tokens } = whisper;
-  const task = (row, language, earlier = []) => ({
-    opening: tokens.opening(language, earlier),
-    frames: windows[row].length,
-  });
   const encodings = [];
   for (const window of windows) encodings.push(await whisper.encode(await window.samples(pcmFile)));
 
@@ -18,43 +17,37 @@ export async function draftWindows(whisper, pcmFile, windows, { expected, hint, 
   const guesses = (await batch.peek(tokens.start)).map((next) =>
     guessLanguage(next.logProbabilities, tokens, expected),
   );
-  const languages = guesses.map(({ language }) => language);
-  const drafts = await write(
+  const isAllEnglish =
+    expected === 'en' && guesses.every(({ language, isSure }) => isSure && language === 'en');
+  const taskOf = (row, language, hasRival) => ({
+    frames: windows[row].length,
+    openings: {
+      plain: tokens.opening(language, []),
+      ...(hint.length > 0 && { hinted: tokens.opening(language, hint) }),
+      ...(hasRival && { rival: tokens.opening(otherLanguage(language), []) }),
+    },
+  });
+  const readings = await write(
     batch,
     tokens,
-    languages.map((language, row) => task(row, language)),
+    guesses.map(({ language }, row) => taskOf(row, language, !isAllEnglish)),
   );
 
-  const doubted = [...drafts.keys()].filter((row) =>
-    needsSecondOpinion(guesses[row], drafts[row].confidence, expected),
-  );
-  if (doubted.length > 0) {
-    const rivals = await write(
-      await DecoderBatch.open(
-        whisper,
-        doubted.map((row) => encodings[row]),
-      ),
-      tokens,
-      doubted.map((row) => ({ ...task(row, otherLanguage(languages[row])), toBeat: drafts[row].confidence })),
-    );
-    doubted.forEach((row, index) => {
-      if (rivals[index].confidence <= drafts[row].confidence) return;
-      [drafts[row], languages[row]] = [rivals[index], otherLanguage(languages[row])];
-    });
-  }
-
-  const hinted =
-    hint.length > 0 &&
-    (await write(
-      await DecoderBatch.open(whisper, encodings),
-      tokens,
-      languages.map((language, row) => task(row, language, hint)),
-    ));
-
-  return drafts.map((draft, row) => {
+  const drafts = [];
+  for (const [row, guess] of guesses.entries()) {
+    let { language } = guess;
+    let { plain, hinted, rival } = readings[row];
+    if (rival?.confidence > plain.confidence && needsSecondOpinion(guess, plain.confidence, expected)) {
+      [language, plain, rival] = [otherLanguage(language), rival, plain];
+      if (hinted) {
+        const alone = await DecoderBatch.open(whisper, [encodings[row]]);
+        [{ hinted }] = await write(alone, tokens, [taskOf(row, language, false)]);
+      }
+    }
     const positions = encodings[row].positions.filter((position) => position < windows[row].length);
-    const wordsIn = ({ steps, failed }) => (failed ? [] : wordsOf(steps, tokens, positions));
-    const words = hinted ? respell(wordsIn(draft), wordsIn(hinted[row]), hintWords) : wordsIn(draft);
-    return { language: languages[row], words };
-  });
+    const wordsIn = (reading) => (reading ? wordsOf(reading.steps, tokens, positions) : []);
+    const words = respell(wordsIn(plain), wordsIn(hinted), hintWords);
+    drafts.push({ language, words, rivalWords: wordsIn(rival) });
+  }
+  return drafts;
 }

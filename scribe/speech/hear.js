@@ -1,8 +1,9 @@
 import { draftWindows } from './draftWindows.js';
 import { gapsIn } from './gaps.js';
-import { plainWords, withoutInvented } from './invented.js';
+import { plainWords, withoutInvented, withoutLabels } from './invented.js';
 import { segmentsOf, unclearSegment } from './segments.js';
 import { sentencesOf } from './sentences.js';
+import { withoutTranslated } from './translated.js';
 import { hintOf } from './vocabulary.js';
 
 export const BATCH_SIZE = 4;
@@ -31,7 +32,8 @@ export async function hear(whisper, pcmFile, windows, { language: expected, voca
     );
     tasks.forEach(({ window, attempt, neighbours, isFaint }, row) => {
       const { language, words } = drafts[row];
-      const sentences = withoutInvented(window, sentencesOf(window, words), { hintWords, isFaint });
+      const heard = withoutInvented(window, sentencesOf(window, withoutLabels(window, words)), { isFaint });
+      const sentences = attempt === 1 ? withoutTranslated(window, heard, drafts[row]) : heard;
       const found = segmentsOf(window, sentences, language);
       const text = plainWords(found.map((segment) => segment.text).join(' '));
       // What looked like a gap had been written after all, but timed wrongly.

@@ -24,7 +24,7 @@ export function guessLanguage(logProbabilities, tokens, expected) {
 }
 
 /**
- * Whether to decode a window in the other language too. Whisper can be sure that English in a Malaysian accent
+ * Whether a more confident reading in the other language overrules the guess. Whisper can be sure that English in a Malaysian accent
  * is Malay, and then translates it; it rarely errs the other way.
  */
 export function needsSecondOpinion({ language, isSure }, confidence, expected) {

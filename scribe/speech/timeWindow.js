@@ -9,6 +9,6 @@ export async function timeWindow(whisper) {
   const started = performance.now();
   const sound = Float32Array.from({ length: SPEECH_MS * SAMPLES_PER_MS }, () => Math.random() - 0.5);
   const batch = await DecoderBatch.open(whisper, [await whisper.encode(sound)]);
-  for (let step = 0; step < TOKENS; step++) await batch.step([[whisper.tokens.start]]);
+  for (let step = 0; step < TOKENS; step++) await batch.step([[[whisper.tokens.start]]]);
   return { timesRealTime: SPEECH_MS / (performance.now() - started), width: whisper.config.d_model };
 }

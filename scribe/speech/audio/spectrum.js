@@ -1,4 +1,5 @@
 import FFT from 'fft.js';
+import { dot } from '../dot.js';
 import { FRAME_SAMPLES } from './frames.js';
 import { SAMPLE_RATE } from './pcm.js';
 
@@ -75,11 +76,5 @@ function evenness(peaks) {
 function sum(values, from, count) {
   let total = 0;
   for (let i = from; i < from + count; i++) total += values[i];
-  return total;
-}
-
-function dot(one, other) {
-  let total = 0;
-  for (let i = 0; i < one.length; i++) total += one[i] * other[i];
   return total;
 }

@@ -4,11 +4,14 @@ import { HEAD_WIDTH } from './layers.js';
 const HIDDEN = -1e9;
 const ROOM_STEP = 32;
 
-const range = (length, from = 0) => Int32Array.from({ length }, (_, index) => from + index);
+const ownersOf = ([readings]) => readings.flatMap((tokens, reading) => tokens.map(() => reading));
+const placesOf = (owner, owners, first) =>
+  [...owners.keys()].filter((at) => owners[at] === owner).map((at) => first + at);
 
 /**
  * The decoder's memory of several windows that advance together. A step is bound by reading the weights,
- * so it costs little more for four windows than for one.
+ * so it costs little more for four windows than for one. A window may have several readings, which share what it
+ * heard but do not see each other's tokens.
  */
 export class DecoderBatch {
   #decoder;
@@ -18,7 +21,8 @@ export class DecoderBatch {
   #frameMask;
   #heard;
   #past = new Map();
-  #length = 0;
+  /** The reading that each remembered token belongs to. */
+  #owners = [];
   #room = 0;
 
   static async open({ listener, decoder, config }, encodings) {
@@ -45,16 +49,20 @@ export class DecoderBatch {
     return batch;
   }
 
-  /** Reads the same number of tokens for each window; gives for each what comes next, and where it listened. */
+  /**
+   * Reads `tokens[window][reading]`, equally many in each window. Gives in the same order what comes next, and
+   * where the decoder listened.
+   */
   async step(tokens) {
     const outputs = await this.#run(tokens);
-    this.#remember(outputs, tokens[0].length);
-    return rowsOf(outputs);
+    this.#remember(outputs, ownersOf(tokens));
+    return rowsOf(outputs, this.#windows);
   }
 
   /** What would follow `token` in each window, without reading it. */
   async peek(token) {
-    return rowsOf(await this.#run(Array.from({ length: this.#windows }, () => [token])));
+    const outputs = await this.#run(Array.from({ length: this.#windows }, () => [[token]]));
+    return rowsOf(outputs, this.#windows).flat();
   }
 
   /** Forgets a finished window. The last one takes its row. */
@@ -70,33 +78,42 @@ export class DecoderBatch {
   }
 
   #run(tokens) {
-    const count = tokens[0].length;
+    const owners = ownersOf(tokens);
+    const count = owners.length;
     const columns = this.#room + count;
     const tokenMask = new Float32Array(count * columns).fill(HIDDEN);
-    for (let token = 0; token < count; token++) {
-      const row = tokenMask.subarray(token * columns);
-      row.fill(0, 0, this.#length).fill(0, this.#room, this.#room + token + 1);
-    }
+    const positions = Int32Array.from(owners, (owner, token) => {
+      const seen = [
+        ...placesOf(owner, this.#owners, 0),
+        ...placesOf(owner, owners.slice(0, token + 1), this.#room),
+      ];
+      for (const column of seen) tokenMask[token * columns + column] = 0;
+      return seen.length - 1;
+    });
+    const wanted = tokens.flatMap((readings, row) =>
+      readings.map((_, owner) => row * count + owners.lastIndexOf(owner)),
+    );
     const feeds = {
-      tokens: new ort.Tensor(Int32Array.from(tokens.flat()), [this.#windows, count]),
-      positions: new ort.Tensor(range(count, this.#length)),
-      wanted: new ort.Tensor(range(this.#windows).map((row) => (row + 1) * count - 1)),
+      tokens: new ort.Tensor(Int32Array.from(tokens.flat(2)), [this.#windows, count]),
+      positions: new ort.Tensor(positions),
+      wanted: new ort.Tensor(Int32Array.from(wanted)),
       tokenMask: new ort.Tensor(tokenMask, [count, columns]),
       frameMask: new ort.Tensor(this.#frameMask, [this.#windows, 1, 1, this.#frames]),
     };
     for (const [name, data] of [...this.#heard, ...this.#past]) {
       const length = this.#past.has(name) ? this.#room : this.#frames;
-      feeds[name] = new ort.Tensor(data, [this.#windows, this.#heads, length, HEAD_WIDTH]);
+      feeds[name] = new ort.Tensor(data, [this.#windows, this.#heads, 1, length, HEAD_WIDTH]);
     }
     return this.#decoder.run(feeds);
   }
 
-  #remember(outputs, count) {
-    this.#makeRoom(this.#length + count);
+  #remember(outputs, owners) {
+    const { length } = this.#owners;
+    this.#makeRoom(length + owners.length);
     for (const [name, data] of this.#past) {
-      this.#copyHeads(outputs[name.replace('past', 'new')].data, count, data, this.#length);
+      this.#copyHeads(outputs[name.replace('past', 'new')].data, owners.length, data, length);
     }
-    this.#length += count;
+    this.#owners.push(...owners);
   }
 
   #makeRoom(length) {
@@ -118,10 +135,13 @@ export class DecoderBatch {
   }
 }
 
-function rowsOf({ logProbabilities, alignment }) {
+function rowsOf({ logProbabilities, alignment }, windows) {
+  const readings = alignment.dims[0] / windows;
   const rowOf = ({ data, dims }, row) => data.subarray(row * dims[1], (row + 1) * dims[1]);
-  return Array.from({ length: alignment.dims[0] }, (_, row) => ({
-    logProbabilities: rowOf(logProbabilities, row),
-    alignment: rowOf(alignment, row),
-  }));
+  return Array.from({ length: windows }, (_, window) =>
+    Array.from({ length: readings }, (_, reading) => ({
+      logProbabilities: rowOf(logProbabilities, window * readings + reading),
+      alignment: rowOf(alignment, window * readings + reading),
+    })),
+  );
 }

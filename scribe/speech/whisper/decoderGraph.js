@@ -31,12 +31,19 @@ export async function buildDecoder(graph, weights, config, alignmentHeads) {
   const wanted = graph.input('wanted', 'int32', ['wanted']);
   const tokenMask = graph.input('tokenMask', 'float32', ['tokens', 'allTokens']);
   const frameMask = graph.input('frameMask', 'float32', ['windows', 1, 1, 'frames']);
-  const memory = (name, length) => graph.input(name, 'float32', ['windows', heads, length, HEAD_WIDTH]);
+  const memory = (name, length) => graph.input(name, 'float32', ['windows', heads, 1, length, HEAD_WIDTH]);
 
   const splitHeads = headSplitter(graph, tokens, heads);
   const joinHeads = (x) => reshape(graph, graph.op('Transpose', [x], HEADS_FIRST), [-1, width]);
   const score = (query, keys) =>
     graph.op('com.microsoft.FusedMatMul', [query, keys], { transB: 1, alpha: { float: HEAD_WIDTH ** -0.5 } });
+  const weigh = (shares, values) => graph.op('MatMul', [shares, values]);
+  // Given several tokens at once, a product first repacks all of the memory, which costs more than it saves.
+  const byToken = (product, x, remembered) =>
+    graph.op('Squeeze', [
+      product(graph.op('Unsqueeze', [x, graph.integers([3])]), remembered),
+      graph.integers([3]),
+    ]);
   const softmax = (scores, mask) => graph.op('Softmax', [graph.op('Add', [scores, mask])]);
   const lastSize = (x) => graph.op('Shape', [x], { start: -1 });
 
@@ -59,21 +66,18 @@ export async function buildDecoder(graph, weights, config, alignmentHeads) {
     const [query, key, value] = graph.op('Split', [joined], { axis: 1 }, 3).map(splitHeads);
     graph.output(`newKeys${index}`, key);
     graph.output(`newValues${index}`, value);
-    const scores = [score(query, memory(`pastKeys${index}`, 'room')), score(query, key)];
+    const scores = [byToken(score, query, memory(`pastKeys${index}`, 'room')), score(query, key)];
     const shares = softmax(graph.op('Concat', scores, { axis: 3 }), tokenMask);
     const sizes = graph.op('Concat', scores.map(lastSize), { axis: 0 });
     const [onPast, onNew] = graph.op('Split', [shares, sizes], { axis: 3 }, 2);
-    const recalled = graph.op('MatMul', [onPast, memory(`pastValues${index}`, 'room')]);
-    x = await added(
-      joinHeads(graph.op('Add', [recalled, graph.op('MatMul', [onNew, value])])),
-      'self_attn.out_proj',
-    );
+    const recalled = byToken(weigh, onPast, memory(`pastValues${index}`, 'room'));
+    x = await added(joinHeads(graph.op('Add', [recalled, weigh(onNew, value)])), 'self_attn.out_proj');
 
     const question = splitHeads(
       rowLinear(graph, await normal('encoder_attn'), await part('encoder_attn.q_proj')),
     );
-    const onFrames = softmax(score(question, memory(`heardKeys${index}`, 'frames')), frameMask);
-    const heard = graph.op('MatMul', [onFrames, memory(`heardValues${index}`, 'frames')]);
+    const onFrames = softmax(byToken(score, question, memory(`heardKeys${index}`, 'frames')), frameMask);
+    const heard = byToken(weigh, onFrames, memory(`heardValues${index}`, 'frames'));
     x = await added(joinHeads(heard), 'encoder_attn.out_proj');
     const aligned = alignmentHeads.filter(([inLayer]) => inLayer === index).map(([, head]) => head);
     if (aligned.length > 0)

@@ -4,7 +4,7 @@ import { mergesOf } from './encoderGraph.js';
 
 const ALL_FRAMES = 1500;
 const SILENT_FRAMES = 6;
-const PADDING = { first: 10, last: 32, every: 6 };
+const PADDING = { first: 10, last: 32, every: 12 };
 
 const integer = (value) => new ort.Tensor(BigInt64Array.of(BigInt(value)));
 

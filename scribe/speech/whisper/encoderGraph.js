@@ -1,5 +1,6 @@
 import { joinLayers, reshape, rowLinear, slice } from './layers.js';
 import { logMel } from './melGraph.js';
+import { withNarrowHeads, withoutIdleNeurons } from './slim.js';
 
 /**
  * After which layers to merge frames, and what share of them. Neighbouring frames of a pause or a held sound are
@@ -12,7 +13,7 @@ export const mergesOf = ({ encoder_layers: depth }) => (depth >= 32 ? { 3: 0.12,
  * `sources` and its place in Whisper's 30 seconds from `positions`.
  */
 export async function buildEncoder(graph, weights, config) {
-  const { d_model: width, encoder_attention_heads: heads, encoder_layers: depth } = config;
+  const { d_model: width, encoder_layers: depth } = config;
   const layer = (name) => weights.layer(`model.encoder.${name}`);
   const samples = graph.input('samples', 'float32', ['samples']);
   const sources = graph.input('sources', 'int32', ['frames']);
@@ -30,31 +31,49 @@ export async function buildEncoder(graph, weights, config) {
 
   for (let index = 0; index < depth; index++) {
     const part = (name) => layer(`layers.${index}.${name}`);
-    const projections = await Promise.all(['q', 'k', 'v'].map((name) => part(`self_attn.${name}_proj`)));
-    const normal = reshape(graph, graph.layerNorm(x, await part('self_attn_layer_norm')), [1, -1, width]);
-    const [query, key, value] = graph.op(
-      'Split',
-      [graph.linear(normal, joinLayers(projections))],
-      { axis: 2 },
-      3,
+    const projections = await Promise.all(
+      ['q', 'k', 'v', 'out'].map((name) => part(`self_attn.${name}_proj`)),
     );
-    const attended = reshape(graph, graph.attention(query, key, value, { heads }), [-1, width]);
-    x = graph.op('Add', [x, graph.linear(attended, await part('self_attn.out_proj'))]);
+    const { groups, output } = withNarrowHeads(...projections);
+    const normal = reshape(graph, graph.layerNorm(x, await part('self_attn_layer_norm')), [1, -1, width]);
+    const { attended, keys } = attend(graph, normal, groups);
+    x = graph.op('Add', [x, graph.linear(reshape(graph, attended, [-1, width]), output)]);
     if (index in mergesOf(config)) {
       const [among, count] = ['mergeAmong', 'mergeCount'].map((name) =>
         graph.input(`${name}${index}`, 'int64', [1]),
       );
       const first = graph.integers([0]);
-      const keys = graph.op('Slice', [reshape(graph, key, [-1, width]), first, among, first]);
-      [x, positions] = mergeAlike(graph, x, positions, keys, count);
+      const allKeys = graph.op('Flatten', [graph.op('Concat', keys, { axis: 2 })], { axis: 2 });
+      [x, positions] = mergeAlike(
+        graph,
+        x,
+        positions,
+        graph.op('Slice', [allKeys, first, among, first]),
+        count,
+      );
     }
-    const hidden = graph.gelu(
-      graph.linear(graph.layerNorm(x, await part('final_layer_norm')), await part('fc1')),
-    );
-    x = graph.op('Add', [x, rowLinear(graph, hidden, await part('fc2'), 'gelu')]);
+    const [up, down] = withoutIdleNeurons(await part('fc1'), await part('fc2'));
+    const hidden = graph.gelu(graph.linear(graph.layerNorm(x, await part('final_layer_norm')), up));
+    x = graph.op('Add', [x, rowLinear(graph, hidden, down, 'gelu')]);
   }
   graph.output('states', graph.layerNorm(x, await layer('layer_norm')));
   graph.output('kept', positions, 'int32');
+}
+
+/** Self-attention by `groups` of heads, whose projections all come from one product. */
+function attend(graph, x, groups) {
+  const projections = groups.flatMap((group) => group.projections);
+  const sizes = graph.integers(projections.map(({ weight }) => weight.dims[0]));
+  const parts = graph.op(
+    'Split',
+    [graph.linear(x, joinLayers(projections)), sizes],
+    { axis: 2 },
+    projections.length,
+  );
+  const results = groups.map(({ heads }, at) =>
+    graph.attention(...parts.slice(3 * at, 3 * at + 3), { heads }),
+  );
+  return { attended: graph.op('Concat', results, { axis: 2 }), keys: parts.filter((_, at) => at % 3 === 1) };
 }
 
 /** Replaces the `count` pairs of neighbouring frames whose attention keys are closest with their means. */

@@ -40,12 +40,14 @@ export const slice = (graph, x, axis, from, to, step = 1) =>
 
 /** Joins layers that read the same input into one, whose output is theirs side by side. */
 export function joinLayers(layers) {
-  const [outputs, inputs] = layers[0].weight.dims;
-  const weight = new Float32Array(layers.length * outputs * inputs);
-  const bias = new Float32Array(layers.length * outputs);
-  layers.forEach((layer, index) => {
-    weight.set(layer.weight.data, index * outputs * inputs);
-    if (layer.bias) bias.set(layer.bias.data, index * outputs);
-  });
-  return { weight: { dims: [layers.length * outputs, inputs], data: weight }, bias: { data: bias } };
+  const [, inputs] = layers[0].weight.dims;
+  const outputs = layers.reduce((sum, { weight }) => sum + weight.dims[0], 0);
+  const [weight, bias] = [new Float32Array(outputs * inputs), new Float32Array(outputs)];
+  let row = 0;
+  for (const layer of layers) {
+    weight.set(layer.weight.data, row * inputs);
+    if (layer.bias) bias.set(layer.bias.data, row);
+    row += layer.weight.dims[0];
+  }
+  return { weight: { dims: [outputs, inputs], data: weight }, bias: { data: bias } };
 }

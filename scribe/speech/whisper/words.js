@@ -32,6 +32,7 @@ export function wordsOf(steps, tokens, positions) {
       return {
         text: tokens.decode(group.map((step) => step.token)).trim(),
         steps: spoken,
+        opensPhrase: group[0].opensPhrase,
         first: heard[0].position,
         last: heard.at(-1).position,
         focus: clearest.focus,
