@@ -21,7 +21,7 @@ const MASS_NOUNS = wordSet(`
   manpower procurement expenditure income cash work credit capital production membership attendance drainage transport
   waste health water data business software payroll recruitment readiness quality access accommodation overtime
   safety equipment furniture information research money time power electricity education welfare discipline admin
-  quorum food fuel diesel stock land traffic hygiene sustainability liquidity technology obesity risk support advice`);
+  quorum food fuel diesel stock land traffic hygiene sustainability liquidity technology obesity risk support advice leave`);
 
 export const DETERMINERS = wordSet(
   'the a an this that these those our their his her its my your some any each every all both no another',

@@ -23,12 +23,15 @@ const substanceOf = (work) => work.replace(FROM_TODAY, '').replace(ANY_TIME, '')
 const objectOf = (work) => substanceOf(work).replace(/^\S+/, '');
 
 /** The request and the promise as one piece of work, without saying anything twice. */
-function merged(tasks, and) {
+function merged(tasks) {
   const worded = tasks.filter(({ work }) => work && !isPersonal(work));
-  const thing = tasks.find((task) => task.thing && task.isForeign === worded[0]?.isForeign)?.thing;
-  const [first = '', ...rest] = worded
-    .filter(({ isForeign }) => isForeign === worded[0].isForeign)
-    .map(({ work, withObject }, place) => (thing && place === 0 && withObject(work, thing)) || work);
+  if (worded.length === 0) return '';
+  const [{ grammar }] = worded;
+  const { and } = grammar.LINKS;
+  const thing = tasks.find((task) => task.thing && task.grammar === grammar)?.thing;
+  const [first, ...rest] = worded
+    .filter((task) => task.grammar === grammar)
+    .map(({ work }, place) => (thing && place === 0 && grammar.withObject(work, thing)) || work);
   return rest.reduce((all, work) => {
     const news = newsIn(objectOf(work), all);
     if (news > 0 && newsIn(objectOf(all), work) === 0) return work;
@@ -88,7 +91,7 @@ export function wordAction(action, phrasing) {
   const asked = requests.map((sentence) => phrasing.task(sentence, { owner, mayBeImplied: true }));
   const mayBeImplied = !asked.some(({ work }) => work);
   const tasks = [...asked, ...replies.map((sentence) => phrasing.task(sentence, { owner, mayBeImplied }))];
-  const spoken = merged(tasks, formulas.and);
+  const spoken = merged(tasks);
   const isWorded = topicWords(objectOf(spoken)).size > 0 || (spoken && !mayBeImplied && context);
   const work = isWorded
     ? spoken.replace(dueDate && !isDateUnclear ? FROM_TODAY : /^$/, '')

@@ -57,6 +57,10 @@ test.each([
   expect(titleOf([request, ['acceptance', reply]])).toBe(title),
 );
 
+test('the subject of another clause is not taken for the thing to be done', () => {
+  expect(titleOf("The clerk knows me, I'll submit it by Friday.")).toMatch(/^Submit it by Friday/);
+});
+
 test('says what the work is about only where its own words do not', () => {
   const context = ['report', 'The pump house roof is leaking.'];
   expect(titleOf([context, 'Get three quotes.'])).toBe('Get three quotes (the pump house roof was leaking)');

@@ -99,7 +99,8 @@ function arranged(parts, decision) {
         : main.isMotion || leansBack || !isPutForward
           ? 4
           : 2;
-    if (!hasNewTerms(part, said()) && newsIn(text, said()) < leastNews) continue;
+    const isFlourish = form === 'quote' && !isPutForward && newsIn(text, said()) < 3;
+    if (!hasNewTerms(part, said()) && (isFlourish || newsIn(text, said()) < leastNews)) continue;
     const isTail = form === 'proviso' || (form === 'terms' && wordCount(text) <= LONGEST_TAIL_WORDS);
     if (isTail && !/quote|fact/.test(main.form)) {
       const fresh = text

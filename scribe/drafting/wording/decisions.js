@@ -73,7 +73,7 @@ function decisionText(decision, phrasing) {
 }
 
 export function wordDecision(decision, phrasing) {
-  const { item, closes, background, corrections, open = [] } = decision;
+  const { item, closes, background, corrections, assent = [], open = [] } = decision;
   const talk = [...decision.statement, ...background, ...corrections, ...open];
   const isAboutMoney = [...talk, ...closes].some((sentence) => sentence.isAboutMoney);
   const inFull = (sentence) => ({ ...withFullAmounts(sentence, talk), isAboutMoney });
@@ -90,6 +90,7 @@ export function wordDecision(decision, phrasing) {
       ...corrections,
       ...background,
       ...statement.flatMap(({ sources }) => sources),
+      ...assent,
     ]),
     ...flagged({
       other_language: phrasing.strays(text),

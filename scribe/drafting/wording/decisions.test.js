@@ -72,6 +72,10 @@ describe.each([
       ],
       ['If the survey is clean, buy the shop.', 'It was agreed to buy the shop, if the survey is clean.'],
       [
+        'Buy the lathe if the engineer says it is okay.',
+        'It was agreed to buy the lathe if the engineer says it is okay.',
+      ],
+      [
         'Order the desks, subject to three quotes.',
         'It was agreed to order the desks, subject to three quotes.',
       ],

@@ -17,12 +17,15 @@ const WORDS = [
     last month=bulan lepas, last year=tahun lepas, this week=minggu ini, this month=bulan ini, this year=tahun ini,
     this afternoon=petang ini, today=hari ini, tomorrow=esok, and=dan, but=tetapi, or=atau, because=kerana, if=jika,
     before=sebelum, after=selepas, until=sehingga, with=dengan, without=tanpa, for=untuk, from=dari, except=kecuali,
-    including=termasuk, I=saya, we=kita, they=mereka, all=semua, two=dua, three=tiga, four=empat, five=lima, six=enam,
-    seven=tujuh, eight=lapan, nine=sembilan, in writing=secara bertulis`),
+    including=termasuk, I=saya, we=kita, they=mereka, all=semua, in writing=secara bertulis`),
   ...[...MONTHS, ...WEEKDAYS]
     .filter((names) => names.includes('|'))
     .map((names) => names.split('|').map(capitalised)),
 ];
+/** Swapped only before a span of time, since "five thousand four" must stay in one language. */
+const COUNTS = entries(
+  'two=dua, three=tiga, four=empat, five=lima, six=enam, seven=tujuh, eight=lapan, nine=sembilan',
+);
 const VERBS = entries(`
   send=hantar, circulate=edar, buy=beli, pay=bayar, check=semak, prepare=sediakan, get=dapatkan, chase=kejar,
   cancel=batalkan, install=pasang, repair=baiki, approve=luluskan, extend=lanjutkan, submit=kemukakan,
@@ -54,6 +57,8 @@ function swapper(pairs, place = '') {
 }
 const reversed = (pairs) => pairs.map(([english, malay]) => [malay, english]);
 const malayWords = swapper([...WORDS, ...WORDS_INTO_MALAY]);
+const malayCounts = swapper(COUNTS, '(?=\\S+ (?:days|weeks|months|years)\\b)');
+const englishCounts = swapper(reversed(COUNTS), '(?=\\S+ (?:hari|minggu|bulan|tahun|orang)\\b)');
 const malayVerbs = swapper([...VERBS, ...VERBS_INTO_MALAY], VERB_IS_DUE);
 const englishWords = swapper([...reversed(WORDS), ...WORDS_INTO_ENGLISH]);
 const englishVerbs = swapper(
@@ -70,7 +75,7 @@ const UNITS = { hari: 'days', minggu: 'weeks', bulan: 'months', tahun: 'years' }
 /** A Malay sentence with its everyday English words put into Malay. English nouns stay, as they do in Malay minutes. */
 const intoMalay = (text) =>
   malayWords(
-    text
+    malayCounts(text)
       .replace(BY_A_TIME, 'selewat-lewatnya ')
       .replace(/\bnext (\w+day)\b/g, '$1 depan')
       .replace(/\bthis (\w+day)\b/g, '$1 ini'),
@@ -78,9 +83,9 @@ const intoMalay = (text) =>
 
 const intoEnglish = (text) =>
   englishWords(
-    englishVerbs(text)
+    englishVerbs(englishCounts(text))
       .replace(
-        /\b(\d+|dua|tiga|empat|lima|enam|tujuh|lapan|sembilan) (hari|minggu|bulan|tahun)\b(?! ?(?:bulan|depan|lepas))/g,
+        /\b(\d+|two|three|four|five|six|seven|eight|nine) (hari|minggu|bulan|tahun)\b(?! ?(?:bulan|depan|lepas))/g,
         (_, count, unit) => `${count} ${UNITS[unit]}`,
       )
       .replace(

@@ -119,7 +119,7 @@ export class Phrasing {
       thing: thing && !thing.includes('§') ? impersonal(thing) : null,
       about: named(about),
       isForeign,
-      withObject: grammar.withObject,
+      grammar,
     };
   }
 

@@ -30,7 +30,7 @@ const ASIDE =
 const PARTICLE =
   / (?:lah|la|lor|meh|ah|hah|weh|kot|dengan izin)(?![\p{L}'-])|\b(?:basically|actually|obviously|honestly|kinda|(?<!\b(?:do|did|if|let|as) )you know|I guess|I mean|(?<!\b(?:a|the|this|that|what|some|any|same|every) )(?:sort|kind) of) /giu;
 const TAIL =
-  /(?:,? (?:please|okay|ok|ya|ye|yeah|can or not|boleh tak|if you (?:could|would)|thank you|thanks|anyway|and so on|or something|and (?:that (?:kind|sort) of thing|stuff))|, (?:then|right|kan|can|boleh|tahu|tau|though|and|so|but|sorry|ma|(?:is|are|does|do|will|would|wo|ca|shall)(?:n't)? (?:it|we|you|they)))$/i;
+  /(?:(?<!'s|'re| is| are| be| was),? (?:please|okay|ok|ya|ye|yeah|can or not|boleh tak|if you (?:could|would)|thank you|thanks|anyway|and so on|or something|and (?:that (?:kind|sort) of thing|stuff))|, (?:then|right|kan|can|boleh|tahu|tau|though|and|so|but|sorry|ma|(?:is|are|does|do|will|would|wo|ca|shall)(?:n't)? (?:it|we|you|they)))$/i;
 /** "The profit was, sorry, wrong page, was 8%": the speaker breaks off and picks up at the same words. */
 const RESTART =
   /\b((?:I|we|you|they|it|that|there)(?:'\p{L}+| (?:will|should|can|could|must|have|are|is))|is|are|was|were|the), (?:[^,\d]{1,20}, ){0,2}\1(?![\p{L}'])/giu;

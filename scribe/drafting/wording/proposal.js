@@ -1,6 +1,8 @@
 import { topicWords } from '../language/words.js';
 import { clausesOf, contrastIn, hasFigure, hasTerms, isRemark, qualified } from './clauses.js';
 
+/** "…and somebody fetch him back in" is said to the room, and is no part of what was agreed. */
+const ERRAND = /^(?:and )?some(?:body|one) \p{L}+[^s] /u;
 const QUOTE = { form: 'quote' };
 /** A speaker's own demand is part of what was agreed, and cannot be left out as a remark. */
 const WISHING = /\b(?:I (?:\w+ )?(?:want|need|like|insist)|saya (?:hendak|mahu|minta|mohon))\b/;
@@ -17,12 +19,17 @@ function coreOf(clause, grammar) {
 /** Joins a later clause on to what is proposed, or leaves it out if it is only talk. */
 function extended({ form, text }, clause, grammar) {
   const shape = grammar.shapeOf(clause);
-  if (isRemark(clause) || (shape === 'question' && !hasTerms(clause))) return text;
+  if (
+    isRemark(clause) ||
+    (ERRAND.test(clause) && !hasTerms(clause)) ||
+    (shape === 'question' && !hasTerms(clause))
+  )
+    return text;
   const next = shape === 'order' || shape === 'statement' ? coreOf(clause, grammar) : null;
   // In "not ready by then, cancel it" the order depends on the clause before it.
   const isConsequence = !grammar.JOINING.test(clause) && /, (?:if|not|jika|tidak|belum) [^,]*$/.test(text);
-  if (!next || next.form === 'terms' || isConsequence || /^(?:or|atau) /.test(clause))
-    return qualified(text, clause);
+  if (next?.form === 'terms') return hasTerms(next.text) ? qualified(text, next.text) : text;
+  if (!next || isConsequence || /^(?:or|atau) /.test(clause)) return qualified(text, clause);
   const isJoined = grammar.JOINING.test(clause) && !/^(?:so|jadi) /.test(clause);
   const isAside = topicWords(clause).size < 2 || grammar.leansBack(next.text);
   if (next.form === 'that' && isAside && !hasTerms(clause) && !isJoined) return text;

@@ -11,7 +11,7 @@ const MOVING = new RegExp(
   `^(?:${[
     `${MOVER}(?: would| will| am| are)?(?: like to| want to| wish to| beg to| hereby| formally| therefore| so)? (?:propos|mov(?!e (?:the|it|to|on|them)\\b(?!.* be ))|suggest|recommend)(?:es?|s|ing)?(?: formally| to the \\w+(?= that))?`,
     '(?:I )?(?:would like to |want to )?(?:put|table|make) a motion',
-    '(?:an? (?:resolution|motion)(?= to| that)|approval of)',
+    '(?:(?:(?:I|we) (?:need|want|am asking for|are asking for) )?an? (?:resolution|motion)(?= to| that)|approval of)',
     '(?:on that \\w+ |in that case )(?=I )',
     '(?:my|the|our) (?:proposal|motion|resolution|recommendation|suggestion|wording)(?: is(?! (?:not |\\w+ed\\b))| reads| would be)',
     '(?:.{0,30}\\b(?:be it|it (?:is|be|would be)(?: hereby)?|formally|propose),? )?resolved',
@@ -75,7 +75,7 @@ export function unframed(sentence) {
     /^(\p{L}+ing)(?= (?:the|an?|it|them|our|there|here|up|out|only|with|on|in|at)\b)/u,
     (verb) => (text !== sentence && isGerund(verb) ? baseOf(verb) : verb),
   );
-  const asked = text.replace(ASKING_FOR, '').replace(/^an? resolution (?=to )/, '');
+  const asked = text.replace(ASKING_FOR, '');
   return {
     text: asked,
     isThing: asked !== text && !asked.startsWith('to '),
@@ -107,7 +107,9 @@ export function ruleOf(clause) {
   if (shapeOf(clause) !== 'statement') return null;
   const [verb] = finiteVerbs(clause);
   if (!verb || verb.isPresent || /^(?:would|should|could|must|might)$/.test(verb.word))
-    return intended(withSubject(clause.replace(/ to be (?=\w+ed\b)/, ' be ')));
+    return intended(
+      withSubject(clause.replace(/(?<!\b(?:has|have|is|are|needs?|ought|going)) to be (?=\w+ed\b)/, ' be ')),
+    );
   // "Bookings suspended for a month" lays something down, and "the pump failed twice" does not.
   const isPassive =
     verb.word.endsWith('ed') &&
@@ -161,9 +163,8 @@ export function joined({ form, text }, next, but) {
 }
 
 /** Whether a motion's words are a clause, which may be in the subjunctive: "the company accept the offer". */
-export const isMotionClause = (text) =>
-  (/ be |^\p{Lu}\p{L}+ \p{Ll}+ (?:on|the|an?) /u.test(text) &&
-    (/ be /.test(text) || isVerb(text.split(' ')[1]))) ||
-  shapeOf(text.split(', ')[0]) === 'statement' ||
-  (/^the (?:\p{L}+ ){1,3}\p{L}+ (?:the|an?|its|claims?) /u.test(text) &&
-    text.split(' ', 5).slice(2).some(isVerb));
+export function isMotionClause(text) {
+  const [, verb = ''] =
+    /^(?:the (?:\p{L}+ ){1,3}?|\p{Lu}\p{L}+ )(\p{Ll}+) (?:the|an?|its|on|claims?) /u.exec(text) ?? [];
+  return /(?<! to) be /.test(text) || isVerb(verb) || shapeOf(text.split(', ')[0]) === 'statement';
+}

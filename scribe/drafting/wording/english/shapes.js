@@ -56,7 +56,7 @@ export function withArticle(phrase) {
     !/ (?:and|&) /.test(phrase) &&
     /^\p{Ll}[\p{Ll}-]+$/u.test(head) &&
     !DETERMINERS.has(words[0]) &&
-    topicWords(words[0]).size > 0 &&
+    (topicWords(words[0]).size > 0 || words[0] === 'final') &&
     !isAdverb(words[0]) &&
     !/^(?:some|any|every)\p{L}+$/u.test(head) &&
     !/^(?:one|two|three|four|five|six|seven|eight|nine|half)$/.test(words[0]) &&

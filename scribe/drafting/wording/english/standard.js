@@ -62,7 +62,9 @@ const ALSO_NOUN =
 function withVerbFor(text) {
   return text.replace(/([\p{L}]+)'s (?=(\S+) ?(\S*))/gu, (all, owner, next, after) => {
     const isActive =
-      /^(?:an?\b|the\b|us\b|\d|(?:two|three|four|five|six|seven|eight|nine)\b)/.test(after) ||
+      /^(?:(?:out|in|up|down|back|away)\W*$|an?\b|the\b|us\b|\d|(?:two|three|four|five|six|seven|eight|nine)\b)/.test(
+        after,
+      ) ||
       (/^(?:s?he|who)$/i.test(owner) && !STATES.test(next));
     const helper = isPast(next) && isActive ? 'has' : 'is';
     const isPredicate =

@@ -61,7 +61,11 @@ const FOR_NOBODY = [
 function provided(thing) {
   const words = thing.split(' ');
   const doer = /^((?:\S+ ){1,4}?)to (\p{L}+)/u.exec(thing);
-  if (doer && isVerb(doer[2]) && /^\p{Lu}|(?:er|or|ant|body|one) $/u.test(doer[1]))
+  if (
+    doer &&
+    isVerb(doer[2]) &&
+    /^\p{Lu}|(?:er|or|ant|body|one|firm|company|team|staff|unit|office) $/u.test(doer[1])
+  )
     return `arrange for ${thing}`;
   const isCaused = words.some(
     (word, place) =>
@@ -109,7 +113,9 @@ function implied(clause) {
 
 /** The work that a clause asks for or promises, starting with its verb, or null. § stands for its owner. */
 export function workOf(spoken, mayBeImplied) {
-  const whole = spoken.replace(JOINING, '');
+  const whole = spoken
+    .replace(JOINING, '')
+    .replace(/^I do not mind (\w+ing)\b/, (_, verb) => `I will ${baseOf(verb)}`);
   const [lead = '', when] = WHEN_FIRST.exec(whole) ?? [];
   const clause = whole.slice(lead.length);
   const work = stated(clause) ?? (mayBeImplied || when ? implied(clause) : null);
@@ -122,12 +128,14 @@ export function workOf(spoken, mayBeImplied) {
 /** What a clause is about: the whole of a bare phrase, or the subject of a statement. */
 export function thingIn(spoken) {
   const clause = spoken.replace(JOINING, '').replace(/\byour\b/g, 'the');
-  const thing = clause
-    .slice(0, finiteVerbs(clause)[0]?.index)
-    .replace(/(?: (?:still|also|just|only|\w+ly))* $/, '');
+  const [verb] = finiteVerbs(clause);
+  // With a second thing in the clause, "it" could be either.
+  if (verb && /\b(?:the|an?|its|their|his|her|them|him|(?<!from |to )me)\b/.test(clause.slice(verb.index)))
+    return null;
+  const thing = clause.slice(0, verb?.index).replace(/(?: (?:still|also|just|only|\w+ly))* $/, '');
   const isThing =
     /^(?:the|an?|that|those|our|all|every|two|three|four|five|\d+|\p{Lu}\S+) /u.test(thing) &&
-    !/\b(?:I|my|you|we|ones?|who|which)\b/.test(thing);
+    !/\b(?:I|me|my|you|we|ones?|who|which)\b/.test(thing);
   return isThing && shapeOf(thing) === 'phrase' ? thing : null;
 }
 

@@ -36,7 +36,7 @@ const PARTICLES = wordSet('up down out off back over away ahead round');
 /** Words that can be plural nouns, but after a noun are far more often its verb. */
 const USUALLY_VERBS = wordSet(`
   stay cover need run end start leak come go take get make look show mean stand keep pay finish open close begin
-  last drive work cost charge cause face show suggest expect rely vary rise fall move meet hold own lapse sit help lead live use`);
+  last know drive work cost charge cause face show suggest expect rely vary rise fall move meet hold own lapse sit help lead live use`);
 
 const isFigure = (word) => /^(?:rm)?\d|^(?:two|three|four|five|six|seven|eight|nine|half)$/.test(word);
 const opensObject = (word) => DETERMINERS.has(word) || OBJECTS.has(word) || isFigure(word);
@@ -160,6 +160,7 @@ export const intended = (text) =>
       return pastForm(verb);
     if (/^(?:is|are)$/.test(verb.word) && !isGerund(next) && next !== 'to')
       return isPast(next) ? 'be' : 'would be';
+    if (/^(?:do|does)$/.test(verb.word) && next === 'not') return 'would';
     return HELPERS.has(verb.word) ? pastForm(verb) : `would ${verb.base}`;
   })
     .replace(/\b(still|only|also|now) would\b/, 'would $1')
