@@ -68,7 +68,10 @@ function leftOverFrom(request, { work: own, about, thing }, work, phrasing) {
 
 /** What the work is about, where its own words do not say: from the rest of the request, and the talk before it. */
 function notesOn(work, tasks, { item, requests, context }, phrasing) {
-  const named = tasks.map(({ thing }) => thing).find((thing) => thing && newsIn(thing, work) > 1);
+  const named = tasks
+    .slice(0, requests.length)
+    .map(({ thing }) => thing)
+    .find((thing) => thing && newsIn(thing, work) > 1);
   // Under "Any other business" the agenda is no help, so more has to be said.
   const enough = item && !item.role && !item.isInvented ? 4 : 5;
   if (topicWords(objectOf(work)).size >= enough && !REFERS_BACK.test(work)) return named ?? '';

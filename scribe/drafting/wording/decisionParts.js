@@ -75,7 +75,7 @@ const FIT = {
 };
 
 /** How well a part would open the decision: the words of a motion best, and a mere "off it goes" worst. */
-function fitOf({ form, text, sentence, isMotion, isHeard, leansBack }, { closes, isRefused }) {
+function fitOf({ form, text, sentence, isMotion, isHeard, leansBack }, { closes, statement, isRefused }) {
   const substance = 0.12 * Math.min(topicWords(text).size, 7) + (hasFigure(text) ? 0.2 : 0);
   const isClose = closes.some(({ index }) => index === sentence.index);
   const role = isRefused
@@ -83,10 +83,16 @@ function fitOf({ form, text, sentence, isMotion, isHeard, leansBack }, { closes,
     : isMotion && form === 'that'
       ? 1.5
       : sentence.acts.motion * 0.3 + sentence.acts.offers * 0.3 - sentence.acts.term;
-  return FIT[isHeard ? 'fact' : form] + substance + role - (leansBack ? 0.3 : 0);
+  return (
+    FIT[isHeard ? 'fact' : form] +
+    substance +
+    role +
+    (sentence === statement[0] ? 0.3 : 0) -
+    (leansBack ? 0.3 : 0)
+  );
 }
 
-function arranged(parts, decision) {
+function arranged(parts, decision, phrasing) {
   const main = { ...best(parts, (part) => fitOf(part, decision)) };
   const [settled, heard] = [[], []];
   const said = () => [main, ...settled, ...heard].map(({ text }) => text).join(' ');
@@ -108,6 +114,7 @@ function arranged(parts, decision) {
         .filter((clause) => hasNewTerms({ text: clause }, said()) || newsIn(clause, said()) > 0);
       main.text = fresh.reduce(qualified, main.text);
     } else if (form === 'fact' || part.isHeard) heard.push(part);
+    else if (form === 'terms') settled.push({ ...part, form: 'quote', text: phrasing.quoted(sentence) });
     else
       settled.push(
         decision.isRefused && sentence.acts.offers > 0.5 && !isDeclining(sentence)
@@ -125,6 +132,7 @@ export function partsOf(decision, phrasing) {
   return arranged(
     parts.length > 0 ? parts : [{ form: 'quote', text: phrasing.quoted(first), sentence: first }],
     decision,
+    phrasing,
   );
 }
 

@@ -12,6 +12,7 @@ import { proposalIn } from './proposal.js';
 import { reportOf } from './report.js';
 import { taskIn } from './task.js';
 
+const ALSO_MALAY = /\blot\b/g;
 const GRAMMARS = { en: english, ms: malay };
 
 /** Turns one meeting's sentences into the phrases of its minutes. */
@@ -55,7 +56,7 @@ export class Phrasing {
   strays(text) {
     const quotes = [...text.matchAll(/“(.*?)”/g)].map(([, quote]) => quote);
     return (
-      straysFrom(this.#language, withoutNames(text)) ||
+      straysFrom(this.#language, withoutNames(text).replace(ALSO_MALAY, '')) ||
       quotes.some((quote) => languageIn(quote, this.#language) !== this.#language)
     );
   }

@@ -28,7 +28,7 @@ const CALLED_BY_KNOWN_NAME = callOf(`(?:${OFFICE}|${HONORIFIC}\\.?|${MEMBER})`);
 const ASIDE =
   /, (?:you know|as you know|you see|say|first of all|potentially|I mean|like|well|yeah|obviously|certainly|indeed|sort of|kind of|I think|I believe|I suppose|actually|basically|honestly|frankly|really|by the way|in a way|for instance|of course|I'm afraid|touch wood|sekejap|kejap|apa nama|ha|eh|ah|ya|maaf cakap|dengan izin)(?:,(?! (?:and|but|so|which|because|I|we|they|it|that's|that is|there|he|she|\d)\b)|(?=[,.?!]|$))/gi;
 const PARTICLE =
-  / (?:lah|la|lor|meh|ah|hah|weh|kot|dengan izin)(?![\p{L}'-])|\b(?:basically|actually|obviously|honestly|kinda|(?<!\b(?:do|did|if|let|as) )you know|I guess|I mean|(?<!\b(?:a|the|this|that|what|some|any|same|every) )(?:sort|kind) of) /giu;
+  / (?:lah|la|lor|meh|ah|hah|weh|kot|dengan izin)(?![\p{L}'-])|\b(?:basically|actually|obviously|honestly|kinda|(?<!\b(?:do|did|if|let|as) )you know(?! (?:them|him|her|me|us|wh\w+|how|about|best)\b)|I guess|I mean|(?<!\b(?:a|the|this|that|what|some|any|same|every) )(?:sort|kind) of) /giu;
 const TAIL =
   /(?:(?<!'s|'re| is| are| be| was),? (?:please|okay|ok|ya|ye|yeah|can or not|boleh tak|if you (?:could|would)|thank you|thanks|anyway|and so on|or something|and (?:that (?:kind|sort) of thing|stuff))|, (?:then|right|kan|can|boleh|tahu|tau|though|and|so|but|sorry|ma|(?:is|are|does|do|will|would|wo|ca|shall)(?:n't)? (?:it|we|you|they)))$/i;
 /** "The profit was, sorry, wrong page, was 8%": the speaker breaks off and picks up at the same words. */

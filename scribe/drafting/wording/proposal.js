@@ -19,8 +19,9 @@ function coreOf(clause, grammar) {
 /** Joins a later clause on to what is proposed, or leaves it out if it is only talk. */
 function extended({ form, text }, clause, grammar) {
   const shape = grammar.shapeOf(clause);
+  const isBan = /^(?:and |but )?do not (?!tell|ask|call|give)/.test(clause) && topicWords(clause).size > 1;
   if (
-    isRemark(clause) ||
+    (isRemark(clause) && !isBan) ||
     (ERRAND.test(clause) && !hasTerms(clause)) ||
     (shape === 'question' && !hasTerms(clause))
   )
@@ -88,7 +89,11 @@ function fromItsSetWords(sentence, grammar) {
   const terms = parts
     .slice(0, Math.max(start, 0))
     .filter((part) => hasTerms(part) || grammar.shapeOf(part) === 'qualifier');
-  if (start < 1 || /^that /.test(parts[start]) || terms.some((part) => grammar.shapeOf(part) !== 'qualifier'))
+  if (
+    start < 1 ||
+    /^that (?!.* be \w+ed\b)/.test(parts[start]) ||
+    terms.some((part) => grammar.shapeOf(part) !== 'qualifier')
+  )
     return sentence;
   return [parts[start].replace(grammar.JOINING, ''), ...parts.slice(start + 1), ...terms].join(', ');
 }

@@ -61,7 +61,10 @@ function withoutBackground(text, { formulas }) {
 function highlights(items, settled, phrasing) {
   const orders = new Set(items.filter(({ role }) => role === 'minutes').map(({ order }) => order));
   const outcomes = settled
-    .filter(({ agendaOrder, flags }) => !orders.has(agendaOrder) && !flags?.includes('uncertain'))
+    .filter(
+      ({ agendaOrder, flags, text }) =>
+        !orders.has(agendaOrder) && !(flags?.includes('uncertain') && text.includes('“')),
+    )
     .map(({ text, segments, agendaOrder }) => ({
       text: withoutBackground(text, phrasing),
       segments,

@@ -23,7 +23,7 @@ const MOVING = new RegExp(
 const SUGGESTING =
   /^(?:I (?:think|feel|say|would say|reckon)(?: that)?|(?:just )?say(?: that)?(?= any| no| every| all)|what (?:I|we) (?:want|would like|can do|could do|need|are asking for|am asking for) is|(?:what|how) about|(?:the|our) ask is|what if|why not|why do not(?= we)|maybe|perhaps|(?:had )?better|(?:one|the other|another) (?:option|idea) is|the (?:first|second|other|alternative|plan|idea) is)(?: just)? /;
 const WE_WILL = new RegExp(
-  `^(?:let us|(?:shall|should|can|could|(?:should|could) not|cannot) we(?: at least| perhaps| maybe)?|I would like us to|I would like to(?: just)?|(?:I|${WE})(?: would (?:rather|prefer to|like to|want to)| want to| need to| have to| had better| ought to| (?:am|are) going to| would| will| shall| should| could| can| must| might| resolves? to| agrees? to)|${WE}|could|must|to)(?: all| just| simply| also| then)* `,
+  `^(?:let us|(?:shall|should|can|could|(?:should|could) not|cannot) we(?: at least| perhaps| maybe)?|I would like us to|I would like to(?: just)?|(?:I|${WE})(?: would (?:rather|prefer to|like to|want to)| want to| need to| have to| had better| ought to| (?:am|are) going to| would| will| shall| should| could| can| must| might| resolves? to| agrees? to)|${WE}|could|must|to)(?: all| just| simply| also| then| still)* `,
 );
 /** A recommendation to a higher body is not approval, so its verb stays. */
 const RECOMMENDING_UPWARDS =
@@ -112,8 +112,10 @@ export function ruleOf(clause) {
     );
   // "Bookings suspended for a month" lays something down, and "the pump failed twice" does not.
   const isPassive =
-    verb.word.endsWith('ed') &&
-    /^(?:$| (?:to|for|from|by|until|at|on|in) )/.test(clause.slice(verb.index + verb.word.length));
+    /ed$|^(?:held|kept|paid|sent|sold|taken|built)$/.test(verb.word) &&
+    /^(?:$| (?:to|for|from|by|until|at|on|in|back|off|out) )/.test(
+      clause.slice(verb.index + verb.word.length),
+    );
   return isPassive ? `${clause.slice(0, verb.index)}be ${clause.slice(verb.index)}` : clause;
 }
 

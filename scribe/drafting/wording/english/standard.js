@@ -54,7 +54,7 @@ const WRITTEN = [
 ];
 const PRONOUN = /^(?:it|that|there|here|he|she|who|what|(?:no|every|some)thing|nobody)$/i;
 const STATES =
-  /^(?:married|based|interested|employed|concerned|worried|allowed|paid|qualified|conflicted|suspended|supposed)$/;
+  /^(?:married|based|interested|employed|concerned|worried|allowed|paid|qualified|conflicted|suspended|supposed|enrolled|hurt|admitted)$/;
 const ALSO_NOUN =
   /^(?:meeting|building|funding|training|opening|closing|spending|parking|wedding|hearing|briefing)$/;
 
@@ -65,7 +65,7 @@ function withVerbFor(text) {
       /^(?:(?:out|in|up|down|back|away)\W*$|an?\b|the\b|us\b|\d|(?:two|three|four|five|six|seven|eight|nine)\b)/.test(
         after,
       ) ||
-      (/^(?:s?he|who)$/i.test(owner) && !STATES.test(next));
+      (/^(?:s?he|who|nobody)$/i.test(owner) && !STATES.test(next));
     const helper = isPast(next) && isActive ? 'has' : 'is';
     const isPredicate =
       /^(?:\d|(?:up|down|back|in|on|at|out|off|over)$)/.test(next) ||

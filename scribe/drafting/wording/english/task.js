@@ -8,7 +8,7 @@ const WILL =
 const SOFTLY =
   '(?: (?:all|please|kindly|just|also|maybe|perhaps|possibly|at least|then|personally|quickly|go and|try (?:to|and)|make sure to|go(?= (?:buy|see|get|check|ask|find))))*';
 const REQUESTING = new RegExp(
-  `^(?:.{0,60}?\\b(?:(?:can|could|would|will|might) ${DOER}|(?:I|we) (?:want|need|(?:would|should)(?: still| also)? like|will ask|would ask|am asking) (?:you|§|someone|somebody) to|please|kindly|if you (?:could|would))|(?:(?:maybe|perhaps|I think) )?${DOER}(?: all| also| just)? ${WILL}|§|go and|let (?:me|us)|try to|must|needs? to|remember to|do not forget to|make sure (?:you|to)|at least)${SOFTLY} `,
+  `^(?:.{0,60}?\\b(?:(?:can|could|would|will|might) ${DOER}|(?:I|we) (?:want|need|(?:would|should)(?: still| also)? like|will ask|would ask|am asking) (?:you|§|someone|somebody) to|please|kindly|if you (?:could|would))|(?:(?:maybe|perhaps|I think) )?${DOER}(?: all| also| just)? ${WILL}|§|you(?= (?!have|are|were|had|do|can|get)\\w+ (?!better|best|well|more))|go and|let (?:me|us)|try to|must|needs? to|remember to|do not forget to|make sure (?:you|to)|at least)${SOFTLY} `,
 );
 /** Malaysian English often has no "will": "tomorrow I put up the notice". */
 const TELLING = new RegExp(`^${DOER}${SOFTLY} `);

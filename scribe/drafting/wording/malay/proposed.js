@@ -9,7 +9,7 @@ const MOVING = new RegExp(
   'iu',
 );
 const SUGGESTING =
-  /^(?:(?:saya|kami) (?:rasa|fikir)|apa kata|mungkin(?: boleh)?|elok(?:nya)?|baik|lebih baik|paling kurang),? /;
+  /^(?:(?:saya|kami) (?:rasa|fikir)|rasanya|apa kata|mungkin(?: boleh)?|elok(?:nya)?|baik|lebih baik|paling kurang),? /;
 const ASKING_FOR =
   /^(?:saya|kami) (?:minta|(?:me)?mohon|hendak|mahu)(?: kelulusan)?(?: (?:supaya|agar|untuk|bagi(?<=kelulusan bagi)))? /;
 /** A recommendation to a higher body is not approval, so its verb stays. */
