@@ -10,6 +10,7 @@ const commands = {
   },
   transcribeNext: (request) => transcribeNext(whisper, request),
   timeWindow: () => timeWindow(whisper),
+  peakBytes: async () => process.resourceUsage().maxRSS * 1024,
 };
 
 process.on('message', async ({ command, argument }) => {

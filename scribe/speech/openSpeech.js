@@ -27,5 +27,5 @@ export async function openSpeech(modelOptions) {
     } while (doneMs < toMs);
   }
 
-  return { transcribe, close: () => model.close() };
+  return { transcribe, peakBytes: () => model.call('peakBytes'), close: () => model.close() };
 }
