@@ -7,7 +7,7 @@ import Play from 'lucide-react-native/icons/play';
 import Square from 'lucide-react-native/icons/square';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { shallowEqual, useSelector } from 'react-redux';
 import { isSecretary } from '#domain/access.js';
 import { CtaButton } from '../../components/CtaButton';
@@ -31,6 +31,8 @@ import { MicrophoneDenied } from './MicrophoneDenied';
 import { StopDialog } from './StopDialog';
 import { useMicrophonePermission } from './useMicrophonePermission';
 
+// In less, the full-size meter leaves the agenda too little room.
+const TALL_WINDOW = 800;
 const PHASE_TONES = { recording: 'red', paused: 'yellow', interrupted: 'yellow' };
 
 function Warnings({ phase }) {
@@ -61,8 +63,10 @@ function ReadAloud() {
   );
 }
 
-function Stage({ phase, compact }) {
+function Stage({ phase, aboveAgenda }) {
   const { t } = useTranslation();
+  const { height, fontScale } = useWindowDimensions();
+  const compact = aboveAgenda && height / fontScale < TALL_WINDOW;
   return (
     <View style={[styles.stage, compact && styles.sideBySide]}>
       <LevelOrb phase={phase} small={compact} />
@@ -171,7 +175,7 @@ export default function CaptureScreen({ navigation, route }) {
     <>
       {error && <Notice tone="danger" message={errorText(error)} />}
       {begun && <Warnings phase={phase} />}
-      <Stage phase={phase} compact={showsAgenda} />
+      <Stage phase={phase} aboveAgenda={showsAgenda} />
       {begun && <OutcomeMarks />}
     </>
   );
