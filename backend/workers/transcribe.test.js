@@ -141,7 +141,7 @@ describe('a backlog', () => {
     expect(oursWhenTheirsWasReady.transcribedMs).toBe(0);
   });
 
-  test('that the model keeps failing on ends as failed, and Retry finishes it', async () => {
+  test('that the model keeps failing on ends as failed, and Retry finishes it with corrections kept', async () => {
     let broken = true;
     work(({ startMs }) => {
       if (broken && startMs > 0) throw new Error('The model fell over');
@@ -149,9 +149,11 @@ describe('a backlog', () => {
     const id = await begin({ source: 'import' });
     await sendFile(secretary, id, short);
     await reaches(id, { status: 'failed', errorCode: 'transcription_failed' });
+    await secretary.ok.patch(`/segments/${(await transcript(id))[0].id}`, { text: 'Corrected' });
     broken = false;
     await secretary.ok.post(`/recordings/${id}/retry`);
     await expectWhole(id, 100);
+    expect((await transcript(id))[0].text).toBe('Corrected');
   });
 
   test('that is not audio fails with its name', async () => {
