@@ -8,7 +8,7 @@ const ADJECTIVE_ENDING = /(?:ional|ical|ous|ful|ive)$/;
 const GENERAL = topicWords(`
   people person order type job question point time year week month day today number idea sense issue example course
   area work part fact case place problem reason end start last first second minute morning stuff side couple use help
-  wait set need try end level group project presentation summary paper money letter answer moment view detail clarification euro pound
+  wait set need try end level group project presentation summary paper money letter answer moment view detail clarification context euro pound
   orang tempat kerja masa hari tahun bulan masalah isu pihak kawasan negeri contoh cara benda bagi kali baru lama
   kritikal`);
 
@@ -34,7 +34,9 @@ function phrasesOf({ text, topics }, isMalay) {
     const fits = words.map(
       (word, at) =>
         word.length > 1 &&
-        !/^\d|'|^(?:million|thousand|juta|somebody|everybody)$/.test(word) &&
+        !/^\d|'|^(?:million|thousand|juta|somebody|everybody|yours|tiap-tiap|hampir|beberapa|sekitar)$/.test(
+          word,
+        ) &&
         topics.has(stems[at]) &&
         isNoun(word.toLowerCase(), isMalay),
     );
@@ -76,7 +78,7 @@ function tally(sentences, isMalay) {
         ? (known?.spoken ??
           spoken.replace(/^\p{Lu}(?=\p{Ll}+(?:$| \p{Ll}))/u, (capital) => capital.toLowerCase()))
         : spoken;
-      phrases.set(key, { stems, spoken: written, uses });
+      phrases.set(key, { stems, spoken: written, uses, isRepeated: Boolean(known) });
     }
   }
   return phrases;
@@ -91,11 +93,16 @@ export function titlesOf(sections) {
   return tallies.map((phrases) => {
     const rarity = (key) => Math.log(0.5 + tallies.length / tallies.filter((other) => other.has(key)).length);
     const ranked = [...phrases]
-      .map(([key, { stems, spoken, uses }]) => ({
+      .map(([key, { stems, spoken, uses, isRepeated }]) => ({
         key,
         stems,
         spoken,
-        worth: (uses - 0.9) * [1, 2.4, 2.9][stems.length - 1] * rarity(key) * (taken.has(key) ? 0.4 : 1),
+        worth:
+          (uses - 0.9) *
+          [1, 2.4, 2.9][stems.length - 1] *
+          rarity(key) *
+          (taken.has(key) ? 0.4 : 1) *
+          (isRepeated ? 1 : 0.5),
       }))
       .sort((a, b) => b.worth - a.worth);
     const [first] = ranked;

@@ -5,6 +5,7 @@ import { legibility } from '../language/legibility.js';
 const WINDOW = 12;
 const SHORTEST_SECTION = 5;
 const MOST_SECTIONS = 30;
+const LONG_MEETING = 200;
 /** The least that a section may hold, as a share of what the average one does. */
 const THINNEST = 0.45;
 
@@ -61,9 +62,11 @@ function sectionStarts(sentences) {
   };
   const wanted = Math.min(MOST_SECTIONS, Math.round(Math.sqrt(sentences.length) / 2) + 2);
   const shortest = Math.max(SHORTEST_SECTION, sentences.length / wanted / 3);
+  // A long meeting has many subjects even where nobody announces them.
+  const least = sentences.length > LONG_MEETING ? 0.55 : 0.8;
   const candidates = sentences
     .map((sentence) => ({ index: sentence.index, strength: strengthAt(sentence) }))
-    .filter(({ index, strength }) => strength > 0.8 && index <= sentences.length - shortest)
+    .filter(({ index, strength }) => strength > least && index <= sentences.length - shortest)
     .sort((a, b) => b.strength - a.strength);
 
   const starts = [0];

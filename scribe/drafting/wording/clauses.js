@@ -56,7 +56,9 @@ export const clausesOf = (text) =>
   text
     .split(BREAK)
     .filter((clause, place, all) => clause && !isIdle(clause, place === all.length - 1))
-    .map((clause, place) => (place ? clause : clause.replace(/^(?:and|but|so|then|dan|jadi|tapi) /i, '')));
+    .map((clause, place) =>
+      place ? clause : clause.replace(/^(?:and|but|so|then|personally|dan|jadi|tapi) /i, ''),
+    );
 
 const CLINGING =
   /^(?:by|before|from|in|on|at|for|until|within|as the|sebelum|mulai|pada|dalam|sehingga|selewat-lewatnya|sebagai) /;

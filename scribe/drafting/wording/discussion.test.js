@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
-import { pointsOf, wordSection } from './discussion.js';
+import { wordSection } from './discussion.js';
+import { pointsOf } from './points.js';
 import { wordSummary } from './summary.js';
 import { heard } from './testing/findings.js';
 

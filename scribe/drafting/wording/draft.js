@@ -1,7 +1,8 @@
 import { POSSIBLE, SURE } from '../reader/exchange.js';
 import { wordAction } from './actions.js';
 import { wordDecision } from './decisions.js';
-import { pointsOf, wordSection } from './discussion.js';
+import { wordSection } from './discussion.js';
+import { pointsOf } from './points.js';
 import { Phrasing } from './phrasing.js';
 import { wordSummary } from './summary.js';
 

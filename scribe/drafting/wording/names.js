@@ -13,6 +13,7 @@ const TITLE = /^(?:Yang|Dewan|Tuan|Puan|Encik|Tan|Mr|Mrs|Ms|Dr)$/;
 export function uncapitaliser(talk, members) {
   const lowerCase = new Set(talk.match(/(?<!\p{L})\p{Ll}\p{L}*/gu));
   const inMidSentence = talk.match(/(?<=[\p{Ll},] )\p{Lu}\p{L}*/gu) ?? [];
+  const longNames = new Set(talk.match(/(?<=\p{Ll} )\p{Lu}\p{L}+ \p{Lu}\p{L}+/gu));
   const addressed = talk.match(/\p{Lu}\p{Ll}+(?=, (?:you|can|could|please|tolong)\b| tolong )/gu) ?? [];
   const names = new Set([
     ...inMidSentence,
@@ -44,7 +45,12 @@ export function uncapitaliser(talk, members) {
       /^\p{Lu}/u.test(second) &&
       !/^RM\d|^I\b/.test(second) &&
       !ALWAYS_CAPITAL.test(second.replace(/\W$/, '')) &&
-      (TITLE.test(first) || mayOpenName);
+      (TITLE.test(first) ||
+        (/^[A-HJ-Z]\W*$/.test(second) &&
+          !/^(?:take|choose|pick|buy|ambil|pilih)$/.test(lowered) &&
+          topicWords(first).size > 0) ||
+        mayOpenName ||
+        longNames.has(`${first} ${second}`));
     return (first !== 'A' && isName(first, text, isTitle)) || opensName
       ? text
       : text.charAt(0).toLowerCase() + text.slice(1);

@@ -9,6 +9,8 @@ function reportOf(said, language) {
 test.each([
   ["We have six vans, and we don't use two.", 'the company had six vans, and it did not use two'],
   ['Well, the lease expires in May, Chairman.', 'the lease expired in May'],
+  ['Block C, the water tank is cracked.', 'as regards Block C, the water tank was cracked'],
+  ['We did look at a smaller van.', 'the company looked at a smaller van'],
   ['The roof leaks when it rains.', 'the roof leaked when it rained'],
   ['Parents complain about the bus fares.', 'parents complained about the bus fares'],
   [

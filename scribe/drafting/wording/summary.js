@@ -1,6 +1,7 @@
 import { topicWords, wordCount } from '../language/words.js';
-import { introduced, REPORTED } from './discussion.js';
+import { introduced } from './discussion.js';
 import { asSentence, capitalised, listed } from './plain.js';
+import { REPORTED } from './points.js';
 
 const MOST_TITLES = 12;
 const HIGHLIGHT_WORDS = 180;

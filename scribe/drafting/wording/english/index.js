@@ -1,29 +1,7 @@
-export {
-  asQualifier,
-  choiceOf,
-  deedOf,
-  isBinding,
-  isMotionClause,
-  isNamed,
-  isProviso,
-  joined,
-  ruleOf,
-  unframed,
-} from './proposed.js';
-export {
-  asTopic,
-  completed,
-  inThirdPerson,
-  isGarbled,
-  leansBack,
-  OPINION,
-  OWNING,
-  reported,
-  statesTie,
-  WORRY,
-} from './reported.js';
-export { JOINING, shapeOf, withArticle } from './shapes.js';
-export { impersonal, standard } from './standard.js';
-export { thingIn, withObject, workOf } from './task.js';
+export * from './proposed.js';
+export * from './reported.js';
+export * from './shapes.js';
+export * from './standard.js';
+export * from './task.js';
 
 export const LINKS = { and: 'and', splice: ';' };

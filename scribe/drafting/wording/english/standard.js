@@ -49,6 +49,11 @@ const WRITTEN = [
     /\b(there|here)(?:'s| is)(?= (?:two|three|four|five|six|seven|eight|nine|several|many|\d+ \w+s)\b)/g,
     '$1 are',
   ],
+  // "Did look" only adds stress.
+  [
+    /(?<=\b(?:we|they|it|he|she)(?: \w+ly)?) (do|does|did) (make|give|look|have|need|pay|know|want|get|think|agree)\b/g,
+    (_, tense, verb) => ` ${{ do: verb, does: thirdPersonOf(verb), did: pastOf(verb) }[tense]}`,
+  ],
   [/\bkids\b/g, 'children'],
   [/\bno need(?: to)? (?=\p{L})(?<!is no need.*)/gu, 'there is no need for '],
 ];

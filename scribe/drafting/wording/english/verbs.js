@@ -36,7 +36,7 @@ const PARTICLES = wordSet('up down out off back over away ahead round');
 /** Words that can be plural nouns, but after a noun are far more often its verb. */
 const USUALLY_VERBS = wordSet(`
   stay cover need run end start leak come go take get make look show mean stand keep pay finish open close begin
-  last know drive work cost charge cause face show suggest expect rely vary rise fall move meet hold own lapse sit help lead live use`);
+  last commit know drive work cost charge cause face show suggest expect rely vary rise fall move meet hold own lapse sit help lead live use`);
 
 const isFigure = (word) => /^(?:rm)?\d|^(?:two|three|four|five|six|seven|eight|nine|half)$/.test(word);
 const opensObject = (word) => DETERMINERS.has(word) || OBJECTS.has(word) || isFigure(word);
