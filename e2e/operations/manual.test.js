@@ -27,3 +27,23 @@ test('the manual lists every setting as it is declared', () => {
   ]);
   expect(rows).toEqual(declared);
 });
+
+const anchorOf = (heading) =>
+  heading
+    .toLowerCase()
+    .replace(/[^\w -]/g, '')
+    .replaceAll(' ', '-');
+const pages = ['README.md', ...(await fs.readdir(path.join(ROOT, 'docs'))).map((name) => `docs/${name}`)];
+
+test.each(pages.filter((page) => page.endsWith('.md')))(
+  'every link and picture in %s leads somewhere',
+  async (page) => {
+    const file = path.join(ROOT, page);
+    for (const [, link] of (await fs.readFile(file, 'utf8')).matchAll(/(?:\]\(|src=")(?!https?:)([^)"]+)/g)) {
+      const [target, anchor] = link.split('#');
+      const text = await fs.readFile(target ? path.join(file, '..', target) : file, 'utf8');
+      const anchors = Array.from(text.matchAll(/^#+ (.*)/gm), ([, heading]) => anchorOf(heading));
+      if (anchor) expect(anchors, link).toContain(anchor);
+    }
+  },
+);
