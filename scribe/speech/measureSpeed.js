@@ -5,9 +5,9 @@ const KEEPS_UP_FROM = 1.5;
 /** Best first, with an estimate of the time that each takes for a window, relative to turbo. */
 const SIZES = [
   { name: 'turbo', width: 1280, cost: 1 },
-  { name: 'small', width: 768, cost: 0.45 },
-  { name: 'base', width: 512, cost: 0.17 },
-  { name: 'tiny', width: 384, cost: 0.1 },
+  { name: 'small', width: 768, cost: 0.75 },
+  { name: 'base', width: 512, cost: 0.25 },
+  { name: 'tiny', width: 384, cost: 0.15 },
 ];
 
 /**

@@ -3,6 +3,8 @@ import { HEAD_WIDTH } from './layers.js';
 
 const HIDDEN = -1e9;
 const ROOM_STEP = 32;
+/** To multiply several tokens at once, the memory is first repacked, and that only pays for many. */
+const FEWEST_TO_BUNDLE = 8;
 
 const ownersOf = ([readings]) => readings.flatMap((tokens, reading) => tokens.map(() => reading));
 const placesOf = (owner, owners, first) =>
@@ -93,7 +95,9 @@ export class DecoderBatch {
     const wanted = tokens.flatMap((readings, row) =>
       readings.map((_, owner) => row * count + owners.lastIndexOf(owner)),
     );
+    const bundles = count < FEWEST_TO_BUNDLE ? count : 1;
     const feeds = {
+      bundled: new ort.Tensor(BigInt64Array.from([0, 0, bundles, count / bundles, -1], BigInt)),
       tokens: new ort.Tensor(Int32Array.from(tokens.flat(2)), [this.#windows, count]),
       positions: new ort.Tensor(positions),
       wanted: new ort.Tensor(Int32Array.from(wanted)),

@@ -21,7 +21,8 @@ export async function buildListener(graph, weights, config) {
 
 /**
  * One step of the decoder for several windows. Earlier keys and values come in, and only the new ones go out,
- * so that nothing large is copied for each token. The masks are added to the attention scores.
+ * so that nothing large is copied for each token. The masks are added to the attention scores. `bundled` is the
+ * shape, [windows, heads, bundles, tokens, rest], in which the tokens meet the memory.
  */
 export async function buildDecoder(graph, weights, config, alignmentHeads) {
   const { d_model: width, decoder_attention_heads: heads } = config;
@@ -31,6 +32,7 @@ export async function buildDecoder(graph, weights, config, alignmentHeads) {
   const wanted = graph.input('wanted', 'int32', ['wanted']);
   const tokenMask = graph.input('tokenMask', 'float32', ['tokens', 'allTokens']);
   const frameMask = graph.input('frameMask', 'float32', ['windows', 1, 1, 'frames']);
+  const bundled = graph.input('bundled', 'int64', [5]);
   const memory = (name, length) => graph.input(name, 'float32', ['windows', heads, 1, length, HEAD_WIDTH]);
 
   const splitHeads = headSplitter(graph, tokens, heads);
@@ -38,12 +40,13 @@ export async function buildDecoder(graph, weights, config, alignmentHeads) {
   const score = (query, keys) =>
     graph.op('com.microsoft.FusedMatMul', [query, keys], { transB: 1, alpha: { float: HEAD_WIDTH ** -0.5 } });
   const weigh = (shares, values) => graph.op('MatMul', [shares, values]);
-  // Given several tokens at once, a product first repacks all of the memory, which costs more than it saves.
-  const byToken = (product, x, remembered) =>
-    graph.op('Squeeze', [
-      product(graph.op('Unsqueeze', [x, graph.integers([3])]), remembered),
-      graph.integers([3]),
-    ]);
+  const unbundled = graph.op(
+    'Concat',
+    [graph.integers([0, 0]), graph.op('Shape', [positions]), graph.integers([-1])],
+    { axis: 0 },
+  );
+  const inBundles = (product, x, remembered) =>
+    graph.op('Reshape', [product(graph.op('Reshape', [x, bundled]), remembered), unbundled]);
   const softmax = (scores, mask) => graph.op('Softmax', [graph.op('Add', [scores, mask])]);
   const lastSize = (x) => graph.op('Shape', [x], { start: -1 });
 
@@ -66,18 +69,18 @@ export async function buildDecoder(graph, weights, config, alignmentHeads) {
     const [query, key, value] = graph.op('Split', [joined], { axis: 1 }, 3).map(splitHeads);
     graph.output(`newKeys${index}`, key);
     graph.output(`newValues${index}`, value);
-    const scores = [byToken(score, query, memory(`pastKeys${index}`, 'room')), score(query, key)];
+    const scores = [inBundles(score, query, memory(`pastKeys${index}`, 'room')), score(query, key)];
     const shares = softmax(graph.op('Concat', scores, { axis: 3 }), tokenMask);
     const sizes = graph.op('Concat', scores.map(lastSize), { axis: 0 });
     const [onPast, onNew] = graph.op('Split', [shares, sizes], { axis: 3 }, 2);
-    const recalled = byToken(weigh, onPast, memory(`pastValues${index}`, 'room'));
+    const recalled = inBundles(weigh, onPast, memory(`pastValues${index}`, 'room'));
     x = await added(joinHeads(graph.op('Add', [recalled, weigh(onNew, value)])), 'self_attn.out_proj');
 
     const question = splitHeads(
       rowLinear(graph, await normal('encoder_attn'), await part('encoder_attn.q_proj')),
     );
-    const onFrames = softmax(byToken(score, question, memory(`heardKeys${index}`, 'frames')), frameMask);
-    const heard = byToken(weigh, onFrames, memory(`heardValues${index}`, 'frames'));
+    const onFrames = softmax(inBundles(score, question, memory(`heardKeys${index}`, 'frames')), frameMask);
+    const heard = inBundles(weigh, onFrames, memory(`heardValues${index}`, 'frames'));
     x = await added(joinHeads(heard), 'encoder_attn.out_proj');
     const aligned = alignmentHeads.filter(([inLayer]) => inLayer === index).map(([, head]) => head);
     if (aligned.length > 0)

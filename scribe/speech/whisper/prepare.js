@@ -13,7 +13,7 @@ const SHORT_NAMES = new Map([
   ...['tiny', 'base', 'small'].map((size) => [size, `openai/whisper-${size}`]),
   ['turbo', DEFAULT_SPEECH_MODEL],
 ]);
-const GRAPH_VERSION = 'speech4';
+const GRAPH_VERSION = 'speech5';
 const WEIGHTS = 'model.safetensors';
 const GRAPHS = { encoder: buildEncoder, listener: buildListener, decoder: buildDecoder };
 

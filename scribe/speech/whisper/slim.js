@@ -14,7 +14,7 @@ const ROUNDS = 6;
  * they form a crowd of near copies, and 8-bit arithmetic rounds their output to zero anyway.
  */
 export function withoutIdleNeurons(up, down) {
-  const rows = rowsOf(up.weight);
+  const rows = rowsOf(precise(up.weight));
   const directions = rows.map(unit);
   const crowdAround = (centre) => directions.filter((row) => dot(row, centre) > SAME_DIRECTION);
   const drift = sumOf(directions);
@@ -35,9 +35,9 @@ export function withoutIdleNeurons(up, down) {
  * its query, key and value `projections`, and the `output` layer that reads the groups side by side.
  */
 export function withNarrowHeads(query, key, value, output) {
-  const [queries, keys, values] = [query, key, value].map(({ weight }) => inHeads(rowsOf(weight)));
+  const [queries, keys, values] = [query, key, value].map(({ weight }) => inHeads(rowsOf(precise(weight))));
   const [queryBiases, valueBiases] = [query, value].map(({ bias }) =>
-    inHeads(Array.from(bias.data, (number) => Float32Array.of(number))),
+    inHeads(Array.from(bias.data, (number) => Float64Array.of(number))),
   );
   const axes = queries.map((rows, head) => usedAxes([rows, keys[head]]));
   const widths = [...new Set(axes.map(({ length }) => length))];
@@ -104,6 +104,8 @@ function pick(values, places) {
   for (let at = 0; at < places.length; at++) picked[at] = values[places[at]];
   return picked;
 }
+
+const precise = ({ dims, data }) => ({ dims, data: new Float64Array(data) });
 
 const rowsOf = ({ dims: [count, length], data }) =>
   Array.from({ length: count }, (_, row) => data.subarray(row * length, (row + 1) * length));
