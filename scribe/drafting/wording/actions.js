@@ -35,8 +35,9 @@ function merged(tasks) {
   return rest.reduce((all, work) => {
     const news = newsIn(objectOf(work), all);
     if (news > 0 && newsIn(objectOf(all), work) === 0) return work;
+    const more = all.split(' ')[0] === work.split(' ')[0] ? work.replace(/^\S+ /, '') : work;
     return news > 0
-      ? `${all}${all.includes(` ${and} `) || all.includes(', ') ? ',' : ''} ${and} ${work}`
+      ? `${all}${all.includes(` ${and} `) || all.includes(', ') ? ',' : ''} ${and} ${more}`
       : all;
   }, first);
 }

@@ -22,6 +22,7 @@ test.each([
   ['I can get you a list of debtors.', 'Provide a list of debtors'],
   ['I want a report on the leaks.', 'Provide a report on the leaks'],
   ["I'd like Legal to review the lease.", 'Arrange for Legal to review the lease'],
+  ['When is that leaking tap going to be fixed?', 'Fix that leaking tap'],
   ['The handbook will need updating.', 'Update the handbook'],
   ['The alarms must be tested monthly.', 'Test the alarms monthly'],
   ['The contractor must clear the site.', 'Ensure that the contractor clears the site'],

@@ -180,6 +180,12 @@ test('a later condition joins the sentence, and a closing flourish does not', ()
   );
 });
 
+test('a condition that has a verb of its own is still a condition', () => {
+  expect(decided([['offers', 'Hire the coach.'], 'Only from the day he qualifies.']).text).toMatch(
+    /only from the day he qualifies/i,
+  );
+});
+
 test('a price is noted as a fact, and not worded as agreed', () => {
   expect(decided([['report', 'The contractor wants RM9,000.'], 'Repair the roof.']).text).toBe(
     'It was agreed to repair the roof. It was noted that the contractor wanted RM9,000.',

@@ -56,7 +56,7 @@ export function deedOf(spoken) {
   const isState =
     /^(?:have|need|want|know|think|like|owe|look|keep \w+ing)\b/.test(deed) &&
     /^(?:we|I) (?:do not )?(?!will|shall|should|can|would)/.test(clause);
-  if (/^(?:think|say|want|feel|guess|mean|be)\b/.test(deed)) return null;
+  if (/^(?:(?:still )?need|think|say|want|feel|guess|mean|be)\b/.test(deed)) return null;
   const isLed = bare !== clause || /^do not/.test(bare);
   return !isState && (isLed ? isImperative(deed, true) : shapeOf(bare) === 'order')
     ? `${not ? 'not ' : ''}${deed}`

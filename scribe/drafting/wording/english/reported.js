@@ -66,7 +66,7 @@ export function isGarbled(text) {
         !isEmbedded(verb, place) &&
         !/\b(?:what|who|which|that) /i.test(text.slice(0, verbs[place - 1].index)),
     ) ||
-    /(?:^| )(?:[b-hj-z]|[b-df-hj-np-tv-xz]{2,3}(?<!km|kg|cm|mm|vs|pm|ft))(?: |$)|\b(?:the|an?|of|to|and|but|or|because|very)$|\b(?:the|an?) (?:the|an?|we|they|it|I)\b|\b(?:is|are|was|were|has|have)[,;] (?:it|they|we)\b|^like |\b(?:blah|(?<!\b(?:as|very|may|might|could|is|was|works?|going|went|so|really) )well(?![ -]\w+ed)|dunno|stuff|thingy|yeah|(?<!is |was |are )okay|remember$|oh|whatever)\b/.test(
+    /(?:^| )(?:[b-hj-z]|[b-df-hj-np-tv-xz]{2,3}(?<!km|kg|cm|mm|vs|pm|ft))(?: |$)|\b(?:the|an?|of|to|and|but|or|because|very)$|\b(?:the|an?) (?:the|an?|we|they|it|I)\b|\b(?:is|are|was|were|has|have)[,;] (?:it|they|we)\b|^like |, not$|\b(?:blah|(?<!\b(?:as|very|may|might|could|is|was|works?|going|went|so|really) )well(?![ -]\w+ed)|dunno|stuff|thingy|yeah|(?<!is |was |are )okay|remember$|oh|whatever)\b/.test(
       text,
     )
   );

@@ -25,7 +25,8 @@ export function shapeOf(spoken) {
   if (ASKING.test(clause) && !/^do (?:it|that)\b/.test(clause)) return 'question';
   const [verb] = finiteVerbs(clause);
   const isOrder = isImperative(clause.replace(/^(?:do not|never) /, ''));
-  const isEmphasis = /^(?:only|not) (?!if|when|once|after)/.test(clause) && (verb || isOrder);
+  const isEmphasis =
+    /^(?:only|not) (?!if|when|once|after|from|until|for|on|with)/.test(clause) && (verb || isOrder);
   if (SUBORDINATE.test(clause) && !isEmphasis) return 'qualifier';
   if (isOrder || (clause !== spoken && isVerb(clause))) return 'order';
   // "In May the roof fell" opens like a qualifier, but "after the roof fell" is one.

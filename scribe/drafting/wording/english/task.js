@@ -21,7 +21,8 @@ const THING_FIRST = new RegExp(
   `^((?:the|an?|our|your|that|those|all) [^,]{2,60}?) ${DOER}(?: ${WILL})?${SOFTLY} (\\p{L}+)(?: (?:it|them|him|her)\\b)?(.*)`,
   'u',
 );
-const THING = '(?!(?:it|that|this|they|there|he|she|I|we|you|when|what|who) )(.{3,60}?)';
+const THING =
+  '(?!(?:it|they|there|he|she|I|we|you|when|what|who) |(?:that|this) (?:is|will|needs?|wants?|must|should|can|has|be|going)\\b)(.{3,60}?)';
 const TO_BE_DONE = [
   new RegExp(`^${THING} (?:will )?(?:needs?|wants?) (\\p{L}+ing)\\b(.*)`, 'u'),
   new RegExp(`^(?:when )?(?:can|could|will|is) ${THING}(?: going to)? be (\\p{L}+)(.*)`, 'u'),
@@ -34,6 +35,8 @@ const OTHER_DOER = new RegExp(`^${THING} ${WILL} (\\p{L}+)(.*)`, 'u');
 
 /** Work is not done for "me" or "you". */
 const FOR_NOBODY = [
+  [/^let (?:me|us) have /, 'provide '],
+  [/^(.*\b(?:write|report|send \w+)) to us\b/, '$1'],
   [/\b(to|with) (?:all of you|you all)\b/g, '$1 everyone'],
   [/^(?:get|give) (?:you|me|us)(?: all)? (?=an?\b|the\b|some\b)/, 'provide '],
   [/^do (?:me|us|you) /, 'prepare '],
