@@ -2,53 +2,73 @@ import { readdir, readFile } from 'node:fs/promises';
 import { ACT_LETTERS } from '../drafting/tagger/acts.js';
 
 /*
- * The training talk, all of it model-written and model-labelled. `# title` starts a meeting and `> a; b` gives its
- * agenda. Every other line is marks, a space and what was said. The marks are the letters of acts.js, and:
- *   P, M   a proposal or motion that is adopted by the next decision or resolution
- *   t3     this opens agenda item 3 (`z3`: a reversal that returns to it)
- *   ~      undone later, so not an outcome of the meeting
- * For scoring only, `@ a; b` lists the members, and `= x|y; z @name` says that the outcome on the line above must
- * mention x or y, and z, and who owns it.
+ * Invented meetings, all model-written and model-labelled.
+ *
+ *   # Title
+ *   ! 2027-03-10 2027-04-14 en          its date, the next meeting's or -, and the language of its minutes
+ *   > First item; Second item
+ *   @ Name, Designation; Name, Designation
+ *   t2 S1: Money next.                  the letters of acts.js; a number where the agenda item changes; the speaker
+ *   D~ S1: Fine, June.                  ~ is undone later, so no outcome of the meeting
+ *   p:a,b S2: Twenty-one, from July.    this is evidence for outcomes a and b
+ *   =a fee|rate; 21 @2 >2027-03-19      a must mention fee or rate, and 21; an action's owner and due date
+ *
+ * A meeting may have only its title, acts and item numbers.
  */
-const LINE = /^([^\s\d~]+)(\d*)(~?) (.+)$/;
+const LINE = /^([^\s\d~:]+)(\d*)(~?)(?::([a-z,]+))? (?:(S\d+): )?(.+)$/;
+const OUTCOME = /^=([a-z]) ([^@>]+?)(?: @(\d+))?(?: >(\S+))?$/;
 
-function parseLine(line, file) {
-  const [, letters, item, undone, text] = LINE.exec(line) ?? [];
-  const acts = [...(letters ?? '?')].map(
-    (letter) => ACT_LETTERS[letter.replace(/[PM]/, (l) => l.toLowerCase())],
-  );
-  if (acts.includes(undefined)) throw new Error(`${file} has a line with unknown marks: ${line}`);
+function parseLine(line, previous) {
+  const [, letters = '?', item, undone, outcomes, speaker = null, text] = LINE.exec(line) ?? [];
+  const acts = [...letters].map((letter) => ACT_LETTERS[letter]);
+  if (acts.includes(undefined)) throw new Error(`A line has unknown marks: ${line}`);
+  const leadsTo = Number(item) || (previous?.leadsTo ?? null);
   return {
     text,
+    speaker,
     acts,
-    isAdopted: /[PM]/.test(letters),
     isUndone: Boolean(undone),
-    opens: Number(item) || null,
+    outcomes: outcomes?.split(',') ?? [],
+    // "Fine, done, uniforms" still belongs to the item that it closes.
+    agendaOrder: /[DRAaxf].*t/.test(letters) ? (previous?.leadsTo ?? leadsTo) : leadsTo,
+    leadsTo,
   };
 }
 
-function parseMeeting(block, file) {
+function parseOutcome(line, members) {
+  const [, name, groups, owner, dueDate = null] = OUTCOME.exec(line);
+  const mustMention = groups.split('; ').map((group) => group.split('|'));
+  return { name, mustMention, owner: members[owner - 1]?.name ?? null, dueDate };
+}
+
+function parseMember(entry) {
+  const [name, ...designation] = entry.split(', ');
+  return { name, designation: designation.join(', ') };
+}
+
+function parseMeeting(block) {
   const [title, ...rest] = block.trim().split('\n').filter(Boolean);
-  const meeting = { title, agenda: [], members: [], lines: [] };
+  const meeting = { title, agenda: [], members: [], lines: [], outcomes: [] };
   for (const line of rest) {
-    const [list, owner = null] = line.slice(2).split(' @');
-    const entries = list.split('; ');
-    if (line.startsWith('> ')) meeting.agenda = entries;
-    else if (line.startsWith('@ ')) meeting.members = entries;
-    else if (line.startsWith('= '))
-      meeting.lines.at(-1).expected = { mustMention: entries.map((group) => group.split('|')), owner };
-    else meeting.lines.push(parseLine(line, file));
+    const entries = line.slice(2).split('; ');
+    if (line[0] === '!') {
+      const [, date, next, language] = line.split(' ');
+      Object.assign(meeting, { date, nextMeeting: next === '-' ? null : next, language });
+    } else if (line[0] === '>') meeting.agenda = entries.map((title, i) => ({ order: i + 1, title }));
+    else if (line[0] === '@') meeting.members = entries.map(parseMember);
+    else if (line[0] === '=') meeting.outcomes.push(parseOutcome(line, meeting.members));
+    else meeting.lines.push(parseLine(line, meeting.lines.at(-1)));
   }
   return meeting;
 }
 
-/** The meetings of `talk` (trained on) or `unseen` (only scored). */
+/** The meetings of a folder: `talk` is trained on, `studied` only read and scored, and `sealed` only scored. */
 export async function readTalk(part) {
   const folder = new URL(`${part}/`, import.meta.url);
   const meetings = [];
   for (const file of (await readdir(folder)).sort()) {
     const blocks = (await readFile(new URL(file, folder), 'utf8')).split(/^# /m).slice(1);
-    meetings.push(...blocks.map((block) => parseMeeting(block, file)));
+    meetings.push(...blocks.map(parseMeeting));
   }
   return meetings;
 }
