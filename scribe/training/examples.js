@@ -1,37 +1,44 @@
 import { toSentences } from '../drafting/language/sentences.js';
 import { wordCount } from '../drafting/language/words.js';
 
-const JOIN_CHANCE = 0.3;
+const JOIN_CHANCE = { inTurn: 0.3, acrossTurns: 0.08 };
 const JOINED_WORDS = 26;
+const SPLIT_CHANCE = 0.12;
+const CLOSING = ['decision', 'resolution', 'action', 'acceptance', 'dropped', 'deferral'];
 
-function withPairs(acts) {
-  const all = new Set(acts);
-  if (all.has('decision') || all.has('resolution')) all.add('settles');
-  if (all.has('proposal') || all.has('motion')) all.add('offers');
-  return all;
+/** A meeting's lines as the reader would see them, one for each sentence. */
+export const asWritten = (lines) =>
+  lines.flatMap((line) => toSentences([line]).map(({ text }) => ({ ...line, text })));
+
+/** The same lines as a recogniser might write them: no speakers, run together or cut in two, a word misheard. */
+export function asHeard(lines, random) {
+  const heard = [];
+  for (const line of lines) {
+    const last = heard.at(-1);
+    const chance = last?.speaker === line.speaker ? JOIN_CHANCE.inTurn : JOIN_CHANCE.acrossTurns;
+    if (last && random() < chance && wordCount(`${last.text} ${line.text}`) <= JOINED_WORDS)
+      heard[heard.length - 1] = joined(last, line);
+    else heard.push(...(random() < SPLIT_CHANCE ? cutInTwo(line) : [line]));
+  }
+  return heard.map((line) => ({ ...line, speaker: null, text: blurred(line.text, random) }));
 }
 
-/** A meeting's lines as the reader would see them: `{ text, acts }` for each sentence. */
-export const asWritten = (lines) =>
-  lines.flatMap(({ text, acts }) =>
-    toSentences([{ text }]).map((sentence) => ({ text: sentence.text, acts: withPairs(acts) })),
-  );
+function joined(first, second) {
+  const acts = [...new Set([...first.acts, ...second.acts])];
+  const lowered = second.text.replace(/^(?!I\b)\p{Lu}(?=\p{Ll}*\b(?!,))/u, (letter) => letter.toLowerCase());
+  return {
+    ...second,
+    text: `${first.text.replace(/[.?!]$/, ',')} ${lowered}`,
+    acts: acts.length > 1 ? acts.filter((act) => act !== 'chatter') : acts,
+    isUndone: first.isUndone || second.isUndone,
+    outcomes: [...new Set([...first.outcomes, ...second.outcomes])],
+    agendaOrder: (first.acts.some((act) => CLOSING.includes(act)) ? first : second).agendaOrder,
+  };
+}
 
-const lowerFirst = (text) =>
-  text.replace(/^(?!I\b)\p{Lu}(?=\p{Ll}*\b(?!,))/u, (letter) => letter.toLowerCase());
-
-/** The same sentences as a recogniser might write them: run together, with other commas, a word misheard or lost. */
-export function asHeard(sentences, random) {
-  const heard = [];
-  for (const sentence of sentences) {
-    const last = heard.at(-1);
-    if (last && random() < JOIN_CHANCE && wordCount(`${last.text} ${sentence.text}`) <= JOINED_WORDS) {
-      last.text = `${last.text.replace(/[.?!]$/, ',')} ${lowerFirst(sentence.text)}`;
-      last.acts = new Set([...last.acts, ...sentence.acts]);
-      if (last.acts.size > 1) last.acts.delete('chatter');
-    } else heard.push({ ...sentence });
-  }
-  return heard.map(({ text, acts }) => ({ text: blurred(text, random), acts }));
+function cutInTwo(line) {
+  const [, head, first, tail] = /^((?:\S+ ){3,}?\S+), (\p{Ll})(\S*(?: \S+){3,})$/u.exec(line.text) ?? [];
+  return head ? [`${head}.`, first.toUpperCase() + tail].map((text) => ({ ...line, text })) : [line];
 }
 
 function blurred(text, random) {

@@ -90,7 +90,7 @@ function writeNumber(spoken, after) {
   const year = words[0] === 'twenty' && valueOf(words.slice(1));
   if (year >= 10 && year < 50) return String(2000 + year);
 
-  const value = valueOf(words);
+  const value = valueOf(ENDS_AMOUNT.test(after) ? withHundredsSaid(words) : words);
   // "Four fifty" may be a price or a time: what cannot be read one way only stays as it was said.
   if (value === null || (value < 10 && words.length === 1 && !UNIT_AFTER.test(after))) return spoken;
   const scale = words.at(-1);
@@ -98,6 +98,13 @@ function writeNumber(spoken, after) {
   const isYear = value > 2000 && value < 2050 && !UNIT_AFTER.test(after);
   return isYear ? String(value) : grouped(value);
 }
+
+const ENDS_AMOUNT =
+  /^(?:[,.?!]|$| (?:ringgit|lah|je|saja|sahaja|tu|itu|untuk|for|then|only|each|per|an? \w+|se(?:bulan|tahun|orang|ekor|hari))\b)/i;
+
+/** In Malaysia "twenty-six thousand five" is 26,500, and "seribu empat" 1,400. */
+const withHundredsSaid = (words) =>
+  SCALES[words.at(-2)] === 1e3 && SMALL.get(words.at(-1)) < 10 ? [...words, 'hundred'] : words;
 
 function valueOf(words) {
   let total = 0;
@@ -126,8 +133,9 @@ function valueOf(words) {
     else if (SMALL.get(word) >= 20) tens = small;
     else units = small;
   }
-  // "Seribu empat" is 1,400 to most speakers and 1,004 to a dictionary.
-  if (total && !hundreds && !words.includes('and') && tens + units > 0 && total !== 2000) return null;
+  // In "tiga ribu dua orang" the last number may count the people.
+  const isYear = total === 2000 && tens + units > 9;
+  if (total && !hundreds && !words.includes('and') && tens + units > 0 && !isYear) return null;
   const value = total + hundreds + tens + units;
   return Number.isNaN(value) ? null : value;
 }

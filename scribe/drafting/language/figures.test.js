@@ -22,13 +22,17 @@ test.each([
   ['dua ribu dua puluh tujuh', '2027'],
   ['lima belas haribulan Mei', '15 Mei'],
   ['enam peratus', '6%'],
+  ['seribu empat sebulan', '1,400 sebulan'],
+  ['two thousand two a month', '2,200 a month'],
+  ['twenty-six thousand five, same rope', '26,500, same rope'],
   ['lima puluh satu kilo', '50 satu kilo'],
 ])('writes "%s" as "%s"', (spoken, written) => expect(writeFigures(spoken)).toBe(written));
 
 test.each([
   'three quotes and one more',
   'four fifty a head',
-  'seribu empat sebulan',
+  'tiga ribu dua orang',
+  'two thousand two chairs',
   'dua juta setengah',
   'kedua-dua belas pemohon',
   'I second that',

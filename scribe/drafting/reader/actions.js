@@ -1,8 +1,9 @@
 import { findTimes } from '../language/dueDates.js';
-import { fluency, legibility, SUPPOSING } from '../language/legibility.js';
-import { sharedCount, topicWords, wordCount } from '../language/words.js';
+import { fluency } from '../language/legibility.js';
+import { topicWords, wordCount } from '../language/words.js';
 import { cuesIn } from '../tagger/cues.js';
-import { after, before, best, isFact, isLaughedOff, POSSIBLE, relatedness, SURE, upTo } from './exchange.js';
+import { after, before, best, isFact, isLaughedOff, POSSIBLE, SURE, upTo } from './exchange.js';
+import { LINKED } from './links.js';
 import { ownerOf } from './owners.js';
 
 /** Asking for something to be minuted is about the record, and is no work for anyone. */
@@ -18,21 +19,16 @@ const TAKING_LEAVE =
   /^(?:\w+,? )?(?:(?:the|our) )?(?:next meeting|see you|we meet|mesyuarat (?:yang )?(?:akan datang|seterusnya|depan)|(?:kita )?jumpa (?:lagi|\d|pada|bulan))/i;
 
 /** Finds the work handed out: `{ chance, requests, replies, context, item, owner, dueDate, isDateUnclear }`. */
-export function findActions(sentences, meeting) {
+export function findActions(sentences, meeting, links) {
   const timesIn = ({ text }) => findTimes(text, meeting);
   const actions = [];
   for (const sentence of sentences) {
-    if (isUnpromptedPromise(sentence, actions.at(-1)))
-      Object.assign(sentence.acts, {
-        action: Math.min(1, sentence.acts.action + sentence.acts.acceptance),
-        acceptance: 0,
-      });
     if (!mayAssign(sentences, sentence)) continue;
     const last = actions.at(-1);
-    if (last && continues(last, sentence, timesIn(sentence))) {
+    if (last && !sentence.marked && last.requests.length < 3 && links.continues(last.requests, sentence)) {
       last.requests.push(sentence);
-      last.chance = Math.max(last.chance, sentence.acts.action);
-    } else actions.push({ requests: [sentence], chance: sentence.acts.action, item: sentence.item });
+      last.chance = Math.max(last.chance, sentence.closing.action);
+    } else actions.push({ requests: [sentence], chance: sentence.closing.action, item: sentence.item });
   }
   return actions.map((action, place) => {
     const { requests } = action;
@@ -44,7 +40,9 @@ export function findActions(sentences, meeting) {
     const isDeadline = (sentence, distance) =>
       distance < 3 && timesIn(sentence).length > 0 && isOnlyATime(sentence, timesIn(sentence));
     const replies = following.filter(
-      (sentence, distance) => sentence.acts.acceptance > 0.35 || isDeadline(sentence, distance),
+      (sentence, distance) =>
+        links.chance(requests, sentence) >=
+        (sentence.acts.acceptance > 0.35 || isDeadline(sentence, distance) ? LINKED / 2 : LINKED),
     );
     const asked = requests.map(timesIn);
     // A day that a reply mentions in passing does not move a deadline already given.
@@ -57,7 +55,7 @@ export function findActions(sentences, meeting) {
       ...action,
       chance: action.chance * Math.max(...requests.map((request) => plausibility(request, timesIn(request)))),
       replies,
-      context: contextOf(sentences, requests),
+      context: contextOf(sentences, requests, links),
       owner: ownerOf(sentences, requests, replies),
       dueDate: due?.dueDate ?? null,
       dueWords: asked
@@ -69,17 +67,10 @@ export function findActions(sentences, meeting) {
   });
 }
 
-/** "I'll ring him on Monday" sounds like accepting a task, but where none was given it is one. */
-const isUnpromptedPromise = ({ index, text, acts, topics }, last) =>
-  acts.acceptance > 0.2 &&
-  topics.size > 1 &&
-  cuesIn(text).includes('commit') &&
-  !(last?.chance >= SURE && index - last.requests.at(-1).index <= 5);
-
 function mayAssign(sentences, sentence) {
-  const { action, acceptance, recap } = sentence.acts;
+  const { action } = sentence.closing;
   if (sentence.marked?.includes('action')) return true;
-  if (action < POSSIBLE || action < Math.max(acceptance, recap) || sentence.topics.size === 0) return false;
+  if (action < POSSIBLE || action < sentence.acts.recap || sentence.topics.size === 0) return false;
   if (INVITES_TO_SPEAK.test(sentence.text) && !/\b(?:by|before|next|tomorrow)\b/i.test(sentence.text))
     return false;
   return !ABOUT_THE_RECORD.test(sentence.text) && !isLaughedOff(sentences, sentence);
@@ -104,23 +95,6 @@ function plausibility({ text, people, marked }, times) {
 const isOnlyATime = ({ topics }, times) =>
   topics.size - topicWords(times.map(({ words }) => words).join(' ')).size <= 1;
 
-/** A second sentence belongs to the same action if it only adds the deadline, or says the same again. */
-function continues({ requests, item }, sentence, times) {
-  const last = requests.at(-1);
-  if (item !== sentence.item || sentence.index - last.index > 2 || requests.length === 3 || sentence.marked)
-    return false;
-  if (sentence.acts.action < SURE && last.acts.action >= SURE) return isOnlyATime(sentence, times);
-  const named = requests.flatMap(({ people }) => people.map(({ name }) => name));
-  if (named.length > 0 && sentence.people.some(({ name }) => !named.includes(name))) return false;
-  const isAnotherTask =
-    times.length > 0 && sentence.topics.size - sharedCount(sentence.topics, last.topics) > 2;
-  return (
-    last.topics.size < 2 ||
-    isOnlyATime(sentence, times) ||
-    (!isAnotherTask && relatedness(last, sentence) > 0.45)
-  );
-}
-
 /** The last word on the date stands. Within a sentence, a day of the month outranks a weekday said beside it. */
 function dueOf(timesBySentence) {
   const said =
@@ -135,24 +109,10 @@ function dueOf(timesBySentence) {
 }
 
 /** "Get three quotes" says nothing once it leaves the room: this finds the sentence that says what for. */
-function contextOf(sentences, [request]) {
-  const isBackground = (sentence) =>
-    isFact(sentence) &&
-    sentence.acts.action < SURE &&
-    !sentence.isSuperseded &&
-    !SUPPOSING.test(sentence.text);
-  const earlier = before(sentences, request, 8).filter(isBackground);
-  const worth = (sentence) =>
-    relatedness(sentence, request) +
-    0.08 * Math.min(sentence.topics.size, 4) +
-    0.5 * 0.7 ** earlier.indexOf(sentence) -
-    0.3 * (sentence.acts.view + sentence.acts.recap) +
-    0.5 * legibility(sentence.text);
-  const context = best(earlier, worth);
-  return context &&
-    legibility(context.text) > 0.6 &&
-    context.topics.size > 3 &&
-    (request.index - context.index <= 4 || relatedness(context, request) > 0.25)
-    ? context
-    : null;
+function contextOf(sentences, requests, links) {
+  const earlier = before(sentences, requests[0], 12).filter(
+    (sentence) => isFact(sentence) && sentence.acts.action < SURE && !sentence.isSuperseded,
+  );
+  const context = best(earlier, (sentence) => links.stating(requests, sentence));
+  return context && links.stating(requests, context) >= 0.12 ? context : null;
 }

@@ -1,61 +1,131 @@
-import { fitScorer } from './agendaFit.js';
+import { oddsOf } from '../judges/forest.js';
+import { belongingFacts, stretchesOf } from '../judges/stretches.js';
+import { sharedCount, topicWords, wordCount } from '../language/words.js';
+import { roleOf } from './agendaRoles.js';
 
-const BEAM = 24;
-/** Besides the items in turn, a path may only jump to those that fit the sentence best. */
+const BEAM = 40;
+/** Besides the items in turn, a path may only jump to those that fit the stretch best. */
 const RIVALS = 6;
-/** What each kind of move costs, in the units of an item's fit. */
-const COSTS = { inTurn: 0.3, skip: 2.5, return: 6, goingBack: 0.3, start: 1, betweenMarks: 6, afterMarks: 2 };
-const GOING_BACK =
-  /\b(?:back (?:to|on)|return to|revisit|earlier|just now|again|sorry|wait|one more|balik|kembali|berbalik|tadi|semula|maaf|(?:se)?kejap|baru (?:semak|tengok|teringat|perasan|kira))\b/i;
+/** What each kind of move costs, in log-odds. `opening` multiplies the odds against a stretch opening any item. */
+const COSTS = {
+  inTurn: 0.3,
+  skip: 2.3,
+  return: 3.5,
+  goingBack: 1.5,
+  resuming: 1.3,
+  opening: 1.2,
+  start: 3.5,
+  betweenMarks: 12,
+  afterMarks: 2,
+};
+/** How much each kind of evidence counts. */
+const WEIGHTS = { stretch: 0.12, telling: 0.1, opener: 0.35, named: 1.5, bare: 3, announced: 2, numbered: 4 };
+
+/** The agenda's items in order, and the members, each with the meaning of its title or designation. */
+export async function describeAgenda(encoder, { agenda, members }, { signal } = {}) {
+  const texts = [...agenda.map(({ title }) => title), ...members.map(({ designation }) => designation ?? '')];
+  const meanings = await encoder.encode(texts, { signal });
+  return {
+    items: agenda
+      .map(({ order, title }, index) => ({
+        order,
+        title,
+        meaning: meanings[index],
+        topics: topicWords(title),
+        role: roleOf(title),
+      }))
+      .sort((a, b) => a.order - b.order),
+    members: members.map(({ name }, index) => ({ name, meaning: meanings[agenda.length + index] })),
+  };
+}
 
 /**
  * Sets each sentence's `item`: the path through the agenda that best explains the talk. Items are mostly taken in
  * order, once each, and changed where a sentence sounds like a new topic; evidence can outweigh each of these.
  */
-export function placeUnderAgenda(sentences, items) {
+export function placeUnderAgenda(sentences, { items, members }, judge) {
   if (sentences.length === 0) return;
-  const fitsOf = fitScorer(sentences, items);
+  noteBareTitles(sentences, items);
+  const stretches = stretchesOf(sentences);
+  const table = belongingFacts(stretches, items, members);
+  followAgenda(
+    stretches,
+    items,
+    table.map((row) =>
+      fitsOf(
+        row,
+        row.map((facts) => oddsOf(judge, facts)),
+      ),
+    ),
+  );
+}
+
+/** "Okay, the pool" opens its item, if the pool has not come up before, however much it sounds like something else. */
+function noteBareTitles(sentences, items) {
+  const said = new Set();
+  for (const { topics, text, acts } of sentences) {
+    const isTitle = (item) => !item.role && sharedCount(topics, item.topics) === topics.size;
+    const isFresh = topics.size > 0 && sharedCount(topics, said) === 0;
+    if (isFresh && wordCount(text) <= 6 && items.some(isTitle)) acts.opens = Math.max(acts.opens, 0.8);
+    for (const word of topics) said.add(word);
+  }
+}
+
+function followAgenda(stretches, items, table) {
   const placeOf = new Map(items.map(({ order }, place) => [order, place]));
-  const tapped = new Set(sentences.map(({ markedItem }) => placeOf.get(markedItem)));
+  const marks = stretches.map(([{ markedItem }]) => placeOf.get(markedItem));
+  const tapped = new Set(marks);
+  // After the last tap the secretary may simply have stopped tapping.
+  const lastTap = marks.findLastIndex((mark) => mark !== undefined);
   // Formalities are often passed over without a word.
   const formalities = items.reduce(
     (bits, { role }, place) => (role ? bits | (1n << BigInt(place)) : bits),
     0n,
   );
-  // After the last tap the secretary may simply have stopped tapping.
-  const lastTap = sentences.findLast(({ markedItem }) => placeOf.has(markedItem));
   let distrust = 0;
   let paths = [{ place: -1, visited: 0n, score: 0, changes: null }];
 
-  for (const sentence of sentences) {
-    const fits = fitsOf(sentence);
-    const marked = placeOf.get(sentence.markedItem);
-    if (marked !== undefined) distrust = sentence === lastTap ? COSTS.afterMarks : COSTS.betweenMarks;
-    const movesFrom = marked === undefined ? movesAt(sentence, fits, formalities) : () => [[marked, 0]];
-
+  stretches.forEach((stretch, index) => {
+    const marked = marks[index];
+    if (marked !== undefined) distrust = index === lastTap ? COSTS.afterMarks : COSTS.betweenMarks;
+    const fits = table[index];
+    const movesFrom = marked === undefined ? movesAt(stretch, fits, formalities) : () => [[marked, 0]];
     const extended = new Map();
     for (const path of paths) {
       for (const [place, cost] of movesFrom(path)) {
         const isInferred = place !== path.place && marked === undefined;
         if (isInferred && tapped.has(place)) continue;
-        const next = extend(
-          path,
-          place,
-          sentence.index,
-          (fits[place]?.fit ?? 0) - cost - (isInferred ? distrust : 0),
-        );
+        const next = extend(path, place, index, (fits[place]?.fit ?? 0) - cost - (isInferred ? distrust : 0));
         const key = `${place} ${next.visited}`;
         if (!(extended.get(key)?.score >= next.score)) extended.set(key, next);
       }
     }
     paths = [...extended.values()].sort((a, b) => b.score - a.score).slice(0, BEAM);
-  }
+  });
 
   let { changes } = paths[0];
-  for (const sentence of sentences.toReversed()) {
-    while (changes && changes.index > sentence.index) changes = changes.before;
-    sentence.item = changes ? items[changes.place] : null;
+  for (let index = stretches.length - 1; index >= 0; index--) {
+    while (changes && changes.index > index) changes = changes.before;
+    for (const sentence of stretches[index]) sentence.item = changes ? items[changes.place] : null;
   }
+}
+
+/**
+ * The evidence of a stretch for each item: its `fit` is the judge's opinion, which counts for more where more is said
+ * and where an item opens, and `called` is the gain of entering an item just where its name or number is spoken.
+ */
+function fitsOf(row, odds) {
+  const whole = Math.log(odds.reduce((sum, each) => sum + Math.exp(each), 0));
+  return row.map(({ talk, match }, place) => {
+    const opening = Math.max(talk.opens, talk.topic);
+    const weight = WEIGHTS.stretch + WEIGHTS.telling * Math.sqrt(talk.telling) + WEIGHTS.opener * opening;
+    const called =
+      WEIGHTS.named * Math.min(1, match.openerShare + match.openerWords / 2) +
+      WEIGHTS.bare * Math.min(1, match.openerShare) ** 2 +
+      WEIGHTS.announced * Math.max(match.openerAnnounces, match.announcedBefore / 2) +
+      WEIGHTS.numbered * Math.max(0, match.numbered);
+    return { fit: weight * (odds[place] - whole), called: opening * called };
+  });
 }
 
 function extend(path, place, index, gain) {
@@ -65,23 +135,23 @@ function extend(path, place, index, gain) {
   return { place, score, visited: path.visited | (1n << BigInt(place)), changes };
 }
 
-/** Gives a function from a path to the `[place, cost]` of each move open to it at this sentence. */
-function movesAt({ text, acts }, fits, formalities) {
-  const isGoingBack = GOING_BACK.test(text) || acts.reversal > 0.3;
-  const likeliest = [...fits.keys()].sort((a, b) => fits[b].fit - fits[a].fit).slice(0, RIVALS);
-  const surprise = (chance) => -1.2 * Math.log(chance + 0.01);
+/** Gives a function from a path to the `[place, cost]` of each move open to it at this stretch. */
+function movesAt(stretch, fits, formalities) {
+  const { opens } = stretch[0].acts;
+  const opening = COSTS.opening * Math.log((1.02 - opens) / (opens + 0.005));
+  const isGoingBack = stretch.slice(0, 4).some(({ acts }) => acts.reversal > 0.3);
+  const worth = (place) => fits[place].fit + fits[place].called;
+  const likeliest = [...fits.keys()].sort((a, b) => worth(b) - worth(a)).slice(0, RIVALS);
+  // Before the first item there is only small talk.
+  const waiting = stretch.reduce((sum, { acts }) => sum + 1.5 * (1 - acts.chatter), -1);
 
   function costOf(path, place, inTurn) {
-    const { named, words } = fits[place];
-    // "Okay, the pool" opens its item even where it does not sound like a change of topic.
-    const opening = surprise(Math.max(acts.topic, 0.7 * named ** 2));
     if (!hasVisited(path, place)) {
       const order = inTurn.includes(place) ? COSTS.inTurn : COSTS.skip;
       return order + (path.place < 0 ? Math.min(opening, COSTS.start) : opening);
     }
-    if (isGoingBack && words > 0) return COSTS.goingBack;
     const isResumed = path.changes.isReturn && path.changes.before.place === place;
-    return opening + (isResumed ? COSTS.inTurn : COSTS.return);
+    return opening + COSTS[isResumed ? 'resuming' : isGoingBack ? 'goingBack' : 'return'];
   }
 
   return (path) => {
@@ -93,9 +163,10 @@ function movesAt({ text, acts }, fits, formalities) {
     const others = [...new Set([...inTurn, ...likeliest])].filter(
       (place) => place !== path.place && place < fits.length,
     );
-    // Before the first item there is only small talk.
-    const staying = path.place < 0 ? 0.6 * (1 - acts.chatter) : -Math.log(1 - 0.85 * acts.topic);
-    return [[path.place, staying], ...others.map((place) => [place, costOf(path, place, inTurn)])];
+    return [
+      [path.place, path.place < 0 ? waiting : 0],
+      ...others.map((place) => [place, costOf(path, place, inTurn) - fits[place].called]),
+    ];
   };
 }
 

@@ -1,7 +1,7 @@
 /** Items that most meetings have: how their title reads, and what is said when they are reached. */
 const ROLES = {
   minutes: {
-    title: /^(?!.*(?:arising|berbangkit)).*\b(?:minutes|minit)\b/i,
+    title: /(?<!(?:arising|berbangkit).*)\b(?:minutes|minit)\b/i,
     spoken:
       /\b(?:the|previous|last|month's|of) minutes|^minutes|\bminit (?:mesyuarat|yang|lepas|lalu|bulan|di)|sahkan minit|pengesahan minit|pindaan/i,
   },
@@ -45,7 +45,9 @@ const ALIASES = [
   },
 ];
 
-export const roleOf = (title) => Object.keys(ROLES).find((role) => ROLES[role].title.test(title)) ?? null;
+export const ROLE_NAMES = Object.keys(ROLES);
+
+export const roleOf = (title) => ROLE_NAMES.find((role) => ROLES[role].title.test(title)) ?? null;
 
 /** Gives a test of whether a sentence says what is usually said on reaching an item with this title. */
 export function announcementOf(title) {

@@ -1,7 +1,7 @@
 import { MONTH } from '../language/calendar.js';
 import { figuresIn } from '../language/figures.js';
 import { sharedCount, topicWords } from '../language/words.js';
-import { after, before, SURE, upTo } from './exchange.js';
+import { after, before, best, SURE, upTo } from './exchange.js';
 
 const DAY = new RegExp(`\\d\\d? ${MONTH}`, 'gi');
 
@@ -15,31 +15,49 @@ const daysOf = (sentences) => new Set(sentences.flatMap(({ text }) => text.toLow
 const isSameFigure = (short, full) =>
   [1, 1e3, 1e6].some((scale) => Math.abs(short.value * scale - full.value) < 1e-6);
 
+export const quotesDay = (talk, earlier) => sharedCount(daysOf(talk), daysOf(earlier)) > 0;
+
 /** Whether the talk repeats a figure or a date of the earlier sentences. */
 export function quotes(talk, earlier) {
   const stated = figuresOf(earlier);
   const isQuoted = (short) => short.value > 9 && stated.some((full) => isSameFigure(short, full));
-  return figuresOf(talk).some(isQuoted) || sharedCount(daysOf(talk), daysOf(earlier)) > 0;
+  return figuresOf(talk).some(isQuoted) || quotesDay(talk, earlier);
 }
 
-/** The figure of the `said` sentences that later `talk` replaces, as `{ wrong, right }`. Unless a slip is admitted, the talk must name both. */
-export function correctionOf(said, talk, admitsSlip) {
+const isRate = ({ written }) => written.endsWith('%');
+const gap = (a, b) => Math.abs(Math.log(a.value / b.value));
+/** A corrected figure is seldom further off than this, as a logarithm of the ratio. */
+const USUAL_SLIP = Math.log(2);
+const WORST_SLIP = Math.log(8);
+
+/**
+ * The figure of the `said` sentences that later `talk` replaces, as `{ wrong, right }`: the one that the talk denies,
+ * or else, if it `isGoingBack`, the one that a new figure is nearest to.
+ */
+export function correctionOf(said, talk, isGoingBack) {
   const stated = figuresOf(said);
   const spoken = figuresOf(talk);
-  const denied = stated.find(
-    (figure) => figure.value > 9 && spoken.some((short) => isSameFigure(short, figure)),
+  const refused = figuresIn(talk.flatMap(({ text }) => text.match(/\b(?:not|bukan) \S+/gi) ?? []).join(' '));
+  const fresh = spoken.filter((short) => ![...stated, ...refused].some((full) => isSameFigure(short, full)));
+  const pairs = stated.flatMap((wrong) =>
+    fresh
+      .filter((figure) => isRate(figure) === isRate(wrong))
+      .filter((figure) => figure.value > 9 || wrong.value < 100 || wrong.value >= 1e6)
+      .map((figure) => ({ wrong, right: inScaleOf(wrong, figure), spoken: figure })),
   );
-  const wrong = denied ?? (admitsSlip ? stated.find(({ isAmount }) => isAmount) : null);
-  if (!wrong) return null;
-  const candidates = spoken
-    .filter(
-      (figure) =>
-        !isSameFigure(figure, wrong) && figure.written.endsWith('%') === wrong.written.endsWith('%'),
-    )
-    .filter((figure) => figure.value > 9 || wrong.value < 100 || wrong.value >= 1e6)
-    .map((figure) => inScaleOf(wrong, figure))
-    .filter(({ value }) => value > wrong.value / 8 && value < wrong.value * 8);
-  return candidates.length > 0 ? { wrong, right: candidates.at(-1) } : null;
+  const isDenied = ({ wrong }) => wrong.value > 9 && spoken.some((short) => isSameFigure(short, wrong));
+  // A figure that is neither an amount nor settled on is more often a count of something else.
+  const settled = figuresOf(talk.filter(({ closing }) => closing.settles >= SURE));
+  const isMeant = ({ wrong, right, spoken }) =>
+    (wrong.isAmount && spoken.isAmount) || settled.some((short) => isSameFigure(short, right));
+  const isNear = (pair) => isMeant(pair) && pair.wrong.value > 9 && gap(pair.wrong, pair.right) < USUAL_SLIP;
+  const likely = pairs.filter(
+    (pair) => (isDenied(pair) && gap(pair.wrong, pair.right) < WORST_SLIP) || (isGoingBack && isNear(pair)),
+  );
+  const worth = (pair) =>
+    isDenied(pair) + isMeant(pair) + Number(pair.wrong.isAmount) - gap(pair.wrong, pair.right);
+  const correction = best(likely, worth);
+  return correction ? { ...correction, isDenied: isDenied(correction) } : null;
 }
 
 function inScaleOf(full, short) {
@@ -67,6 +85,11 @@ export function amend(decision, correction, talk) {
   decision.statement = decision.statement.map((sentence) => withRightFigure(sentence, correction));
   decision.background = decision.background.map((sentence) => withRightFigure(sentence, correction));
   decision.corrections = speakingOf(correction, talk);
+  if (!figuresOf(saidIn(decision)).some(({ value }) => value === correction.right.value)) {
+    // The amount was not among the words chosen, so the sentence that first gave it now joins them.
+    const priced = decision.open.filter((sentence) => speakingOf(correction, [sentence]).length > 0);
+    decision.background.push(...priced.slice(0, 1).map((sentence) => withRightFigure(sentence, correction)));
+  }
   for (const sentence of speakingOf(correction, [...decision.open, ...decision.closes, ...talk]))
     sentence.isSuperseded = true;
 }

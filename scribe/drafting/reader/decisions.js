@@ -1,28 +1,15 @@
 import { fluency } from '../language/legibility.js';
 import { sharedCount, wordCount } from '../language/words.js';
 import { cuesIn } from '../tagger/cues.js';
-import { after, before, isLaughedOff, POSSIBLE, SURE, topicsOf, upTo } from './exchange.js';
-import { isCondition, isRefusal, stateDecision } from './statement.js';
+import { after, before, isLaughedOff, POSSIBLE } from './exchange.js';
+import { isRefusal, stateDecision } from './statement.js';
 
-const RESTATED_WITHIN = 6;
 const OPENING_WORDS = 12;
-const REACH = 30;
+const REACH = 45;
 const FORMAL =
   /\b(?:resol(?:ved?|ution|usi)|motion|i move|so moved|carried|ketetapan|usul(?:kan)?|mengusulkan)\b/i;
 
 const SETTLING = ['settled', 'settle', 'carried', 'agree'];
-
-/** The talk that a close may answer, nearest first: back to the last decision, passing over any proposal that was dropped. */
-function openTalk(sentences, close, previousClose) {
-  let isDropped = false;
-  return upTo(before(sentences, close, REACH), (sentence) => sentence === previousClose).filter(
-    ({ acts }) => {
-      const wasDropped = isDropped || acts.dropped > 0.4;
-      isDropped = wasDropped && acts.offers < 0.5;
-      return !wasDropped;
-    },
-  );
-}
 
 /**
  * How far the words around bear a decision out. It needs either a settling word or something to answer (a proposal, a
@@ -48,24 +35,27 @@ function groundsFor(sentences, closes) {
  * Finds what was settled: `{ kind, chance, closes, item }`, with the sentences that `stateDecision` chooses.
  * `closes` are the words that settle it.
  */
-export function findDecisions(sentences) {
+export function findDecisions(sentences, links) {
   const decisions = [];
   for (const sentence of sentences) {
     if (!mayClose(sentences, sentence)) continue;
     const last = decisions.at(-1);
-    if (last && continues(sentences, last, sentence)) {
+    if (last && links.continues(last.closes, sentence)) {
       last.closes.push(sentence);
-      last.chance = 1 - (1 - last.chance) * (1 - sentence.acts.settles);
-    } else decisions.push({ closes: [sentence], chance: sentence.acts.settles, item: sentence.item });
+      last.chance = 1 - (1 - last.chance) * (1 - sentence.closing.settles);
+    } else decisions.push({ closes: [sentence], chance: sentence.closing.settles, item: sentence.item });
   }
   const grounded = decisions
     .filter((decision) => !isVotedDown(sentences, decision))
     .map((decision) => ({ ...decision, chance: decision.chance * groundsFor(sentences, decision.closes) }));
-  return grounded.map((decision, place) => {
+  return grounded.map((decision) => {
     const { closes } = decision;
-    const previous = grounded.slice(Math.max(0, place - 3), place).findLast(({ chance }) => chance >= SURE);
-    const terms = after(sentences, closes.at(-1), 3).filter(isTerm);
-    const stated = stateDecision({ closes, terms }, openTalk(sentences, closes[0], previous?.closes.at(-1)));
+    const around = [...before(sentences, closes.at(-1), REACH), ...after(sentences, closes.at(-1), 4)];
+    const stated = stateDecision(
+      closes,
+      around.filter((sentence) => !closes.includes(sentence)),
+      links,
+    );
     const isLost = stated.isRefused && stated.proposal?.acts.motion > 0.5 && !closes[0].marked;
     if (isLost) closes[0].acts.dropped = 1;
     const kind = kindOf(closes, stated.proposal);
@@ -73,13 +63,9 @@ export function findDecisions(sentences) {
   });
 }
 
-function isTerm(sentence) {
-  const { term, action, offers, chatter } = sentence.acts;
-  return term > 0.3 || (isCondition(sentence) && Math.max(action, offers, chatter) < 0.5);
-}
-
 function mayClose(sentences, sentence) {
-  const { settles, dropped, deferral, recap, topic, count, report } = sentence.acts;
+  const { dropped, deferral, recap, topic, report, count } = sentence.acts;
+  const { settles } = sentence.closing;
   if (sentence.marked?.includes('settles')) return true;
   // "Okay, go-live" has the tune of a decision, but only opens its item.
   const opensItem = sentence.item && sentence.item !== sentences[sentence.index - 1]?.item;
@@ -91,40 +77,25 @@ function mayClose(sentences, sentence) {
     return false;
   return (
     settles >= POSSIBLE &&
-    settles > Math.max(dropped, deferral, recap, 0.8 * Math.max(topic, count, report)) &&
+    settles > Math.max(dropped, deferral, recap, 0.6 * Math.max(topic, report, count)) &&
     !isLaughedOff(sentences, sentence)
   );
 }
 
-/** "Carried. So the fee goes up." is one decision, said twice. */
-function continues(sentences, { closes, item }, sentence) {
-  const last = closes.at(-1);
-  const between = sentences.slice(last.index + 1, sentence.index);
-  if (item !== sentence.item || between.length > RESTATED_WITHIN) return false;
-  if ([...between, sentence].some(({ acts }) => acts.reversal > 0.5 || acts.topic > 0.5)) return false;
-  if (between.some(({ acts }) => acts.offers > 0.4 || acts.dropped > 0.4)) return false;
-  const topics = topicsOf(closes);
-  const isSameMatter =
-    topics.size < 2 || sentence.topics.size < 2 || sharedCount(topics, sentence.topics) > 1;
-  return (
-    between.length === 0 ||
-    (isSameMatter && (between.length <= 2 || between.every((each) => each.topics.size < 3)))
-  );
-}
-
-/** A motion read out in the words of a resolution is not one if the vote then goes against it. */
+/** A motion read out in the words of a resolution, or the count of a vote, settles nothing if the vote is then lost. */
 function isVotedDown(sentences, { closes }) {
   const last = closes.at(-1);
-  if (last.marked || last.acts.offers < 0.3) return false;
-  return (
-    after(sentences, last, 12).find(({ acts }) => Math.max(acts.dropped, acts.settles, acts.offers) > 0.5)
-      ?.acts.dropped > 0.5
+  const isVerdict = last.acts.offers < 0.3 && last.acts.count < 0.2 && last.acts.settles > 0.6;
+  if (last.marked || isVerdict) return false;
+  const next = after(sentences, last, 12).find(
+    ({ acts }) => Math.max(acts.dropped, acts.settles, acts.offers) > 0.4,
   );
+  return next?.acts.dropped > 0.4;
 }
 
 function kindOf(closes, proposal) {
   const isFormal =
-    closes.some(({ acts }) => acts.resolution > acts.decision) ||
+    closes.some(({ acts }) => acts.resolution > Math.max(acts.decision, 0.2)) ||
     (proposal?.acts.motion > 0.5 && [proposal, ...closes].some(({ text }) => FORMAL.test(text)));
   return isFormal && closes[0].item?.role !== 'minutes' ? 'resolution' : 'decision';
 }

@@ -2,8 +2,8 @@ import { dot } from '../encoder/vectors.js';
 import { sharedCount } from '../language/words.js';
 
 /** A finding goes into the draft from `SURE` up, and beside it as "Possibly also" from `POSSIBLE` up. */
-export const SURE = 0.45;
-export const POSSIBLE = 0.22;
+export const SURE = 0.36;
+export const POSSIBLE = 0.15;
 
 /** The sentences before this one under the same item, nearest first. */
 export function before(sentences, { index, item }, count) {

@@ -1,10 +1,12 @@
 import { dot } from '../encoder/vectors.js';
 import { sharedCount } from '../language/words.js';
-import { cuesIn } from '../tagger/cues.js';
-import { amend, correctionOf, quotes, saidIn, speakingOf } from './corrections.js';
+import { amend, correctionOf, quotes, quotesDay, saidIn, speakingOf } from './corrections.js';
 import { best, POSSIBLE, SURE, topicsOf, upTo } from './exchange.js';
 import { stateDecision } from './statement.js';
 
+const TURNING = 0.25;
+/** The chance left to a decision that was gone back to in a way that had to be inferred, so that it is flagged. */
+const IN_DOUBT = 0.5;
 const LEAD_UP = 8;
 const AFTERMATH = 10;
 /** Only this many decisions back can be undone, which keeps a long meeting's cost in step with its length. */
@@ -12,17 +14,16 @@ const MEMORY = 200;
 const DENIED_FIGURE = /\b(?:not|bukan|(?:I|you) said|saya (?:sebut|cakap|kata)) (?:RM)?\d\d/i;
 const UNDOES_EARLIER =
   /\b(?:scrap|scratch|cancel|rescind|reverse|forget|strike|batal(?:kan)?|lupakan)\b.{0,25}\b(?:earlier|just now|(?:we|I) (?:said|agreed|decided)|tadi)\b/i;
+const TAKING_BACK = /\b(?:forget|withdraw|(?:is|it's|that's) off|tak jadi|tarik balik\w*|lupakan)\b/i;
 const NEW_POSITION = /\b(?:stays?|remains?|keep|instead|unchanged|kekal(?:kan)?|tukar (?:ke|kepada))\b/i;
 
 /** What a sentence does to earlier decisions, and how surely. */
-function turnOf({ text, acts }) {
-  const cues = cuesIn(text);
-  const undoes = cues.includes('undo');
+function turnOf({ text, acts, cues }) {
+  const undoes = cues.includes('undo') || (acts.reversal > 0.15 && TAKING_BACK.test(text));
   const corrects = cues.includes('correct') || DENIED_FIGURE.test(text);
   const isPlain = DENIED_FIGURE.test(text) || UNDOES_EARLIER.test(text);
   return {
     undoes,
-    corrects,
     strength: isPlain ? 1 : acts.reversal * (undoes || corrects || cues.includes('back') ? 3 : 1),
   };
 }
@@ -31,16 +32,13 @@ function turnOf({ text, acts }) {
  * Leaves the meeting's last word on each matter. A decision that was undone or replaced is dropped, one whose figure
  * was corrected takes the new figure, and the talk that did so is placed under that decision's agenda item.
  */
-export function keepFinalPositions(decisions, sentences) {
+export function keepFinalPositions(decisions, sentences, links) {
   let standing = decisions;
   let settledUpTo = -1;
   for (const turn of sentences) {
-    if (turn.index <= settledUpTo || turn.isSlipMended || turnOf(turn).strength < 0.4) continue;
+    if (turn.index <= settledUpTo || turn.isSlipMended || turnOf(turn).strength < TURNING) continue;
     const leadUp = sentences.slice(Math.max(settledUpTo + 1, turn.index - LEAD_UP), turn.index);
-    const aftermath = upTo(
-      sentences.slice(turn.index, turn.index + AFTERMATH),
-      (next) => next !== turn && movesOn(next),
-    );
+    const aftermath = aftermathOf(turn, sentences);
     const later = standing.filter(
       ({ closes, chance }) => chance >= POSSIBLE && aftermath.includes(closes.at(-1)),
     );
@@ -49,7 +47,9 @@ export function keepFinalPositions(decisions, sentences) {
     );
     const target = targetOf(earlier.slice(-MEMORY), turn, [...leadUp, ...aftermath]);
     const change =
-      target && (corrected(target, later, leadUp, aftermath) ?? replaced(target, later, leadUp, aftermath));
+      target &&
+      (corrected(target, later, leadUp, aftermath) ?? replaced(target, later, leadUp, aftermath, links));
+    if (target && !change && turn.acts.reversal > 0.5) target.chance = Math.min(target.chance, IN_DOUBT);
     if (!change) continue;
 
     const { talk, finals } = change;
@@ -69,7 +69,31 @@ export function keepFinalPositions(decisions, sentences) {
 
 const movesOn = ({ acts }) => acts.topic > 0.65 && acts.reversal < 0.2;
 
+/** The talk from a turn until its matter is settled again, or another is gone back to. */
+function aftermathOf(turn, sentences) {
+  const talk = sentences.slice(turn.index, turn.index + AFTERMATH);
+  const undoing = talk.find((sentence) => turnOf(sentence).undoes);
+  const isAnother = (next) =>
+    next.index > undoing?.index &&
+    next.acts.reversal > 0.5 &&
+    !turnOf(next).undoes &&
+    next.closing.settles < POSSIBLE;
+  return upTo(talk, (next) => next !== turn && (movesOn(next) || isAnother(next)));
+}
+
+/** From 0 to 1: how nearly the talk gives an amount of the earlier sentences. */
+function nearness(earlier, talk) {
+  const { wrong, right } = correctionOf(earlier, talk, true) ?? {};
+  return wrong?.isAmount ? Math.min(wrong.value / right.value, right.value / wrong.value) ** 2 : 0;
+}
+
 function targetOf(earlier, turn, around) {
+  const spokenOf = earlier.map(({ open }) => topicsOf(open));
+  const words = topicsOf(around.filter(({ index }) => index >= turn.index - 2 && index <= turn.index + 3));
+  // A word that was said under only a decision or two points to them.
+  const rare = new Set(
+    [...words].filter((word) => spokenOf.filter((topics) => topics.has(word)).length <= 2),
+  );
   const fit = (decision) => {
     const said = saidIn(decision);
     const last = decision.closes.at(-1).index;
@@ -80,29 +104,41 @@ function targetOf(earlier, turn, around) {
       0.15 * Math.min(3, sharedCount(subject, topicsOf(talk))) +
       0.15 * Math.min(2, sharedCount(subject, topicsOf(nearby))) +
       0.5 * Math.max(0, ...said.flatMap((a) => talk.map((b) => dot(a.meaning, b.meaning)))) +
+      0.15 * Math.min(3, sharedCount(topicsOf(decision.open), rare)) +
       (quotes(nearby, said) ? 0.5 : 0) +
+      nearness(said, talk) * 0.7 +
+      nearness(decision.open, talk) * 0.2 +
       (decision.item === turn.item ? 0.2 + 0.3 * 0.85 ** (turn.index - last) : 0)
     );
   };
   const fits = new Map(earlier.map((decision) => [decision, fit(decision)]));
   const target = best(earlier, (decision) => fits.get(decision));
-  return fits.get(target) > 0.65 ? target : null;
+  return fits.get(target) > 0.8 ? target : null;
 }
 
 /** The change, as `{ talk, finals }`, if all that the talk changes is a figure. */
 function corrected(target, later, leadUp, aftermath) {
   const successor = later.find(({ chance }) => chance >= SURE);
   const core = aftermath.filter(
-    ({ index }) => index <= (successor?.closes.at(-1).index ?? aftermath[0].index + 4),
+    ({ index }) => index <= (successor?.closes.at(-1).index ?? aftermath[0].index + 6),
   );
   const since = (talk) =>
     [...leadUp.slice(-2), ...talk].filter(({ index }) => index > target.closes.at(-1).index);
-  const admitsSlip = core.some((sentence) => turnOf(sentence).corrects);
-  const correction = correctionOf(saidIn(target), since(core), admitsSlip);
+  const isUndone = core.some((sentence) => turnOf(sentence).undoes);
+  const correction =
+    correctionOf(saidIn(target), since(core), !isUndone) ??
+    (isUndone ? null : correctionOf(target.open, since(core), false)) ??
+    (isUndone
+      ? null
+      : correctionOf(
+          target.open.filter(({ acts }) => acts.states > 0.1),
+          since(core),
+          true,
+        ));
   if (!correction) return null;
   const known = new Set([...topicsOf(saidIn(target)), ...(target.item?.topics ?? [])]);
   const news = [...topicsOf(successor?.closes ?? [])].filter((word) => !known.has(word) && !/\d/.test(word));
-  if (news.length > 3) return null;
+  if (isUndone && news.length > 3) return null;
 
   const end = Math.max(
     core[0].index,
@@ -111,14 +147,15 @@ function corrected(target, later, leadUp, aftermath) {
   );
   const talk = aftermath.filter(({ index }) => index <= end);
   amend(target, correction, since(talk));
+  if (!correction.isDenied) target.chance = Math.min(target.chance, IN_DOUBT);
   return { talk, finals: [target] };
 }
 
 /** The change, if the talk undoes the decision. `finals` are what is left of it, and what is settled instead. */
-function replaced(target, later, leadUp, aftermath) {
+function replaced(target, later, leadUp, aftermath, links) {
   const [turn] = aftermath;
   const undoing = aftermath.findLast(
-    (sentence) => turnOf(sentence).undoes && turnOf(sentence).strength > 0.5,
+    (sentence) => turnOf(sentence).undoes && (turnOf(sentence).strength > 0.5 || turn.acts.reversal > 0.3),
   );
   const isNew = (sentence) => !turnOf(sentence).undoes && sentence.acts.reversal < 0.5;
   const sure = later.filter(({ chance }) => undoing || chance >= SURE).flatMap(({ closes }) => closes);
@@ -135,9 +172,10 @@ function replaced(target, later, leadUp, aftermath) {
   turn.revises = true;
   const talk = aftermath.filter(({ index }) => index <= Math.max(close?.index ?? 0, undoing?.index ?? 0));
   // Of "Ipoh first. And we start on 1 May", a change of date leaves the first half standing.
-  const [main, ...rest] = target.statement;
-  const isPartial = !quotes(talk, [main]) && rest.some((sentence) => quotes(talk, [sentence]));
-  const undone = isPartial ? rest.filter((sentence) => quotes(talk, [sentence])) : target.statement;
+  const dated = target.statement.filter((sentence) => quotesDay(talk, [sentence]));
+  const isPartial =
+    dated.length > 0 && target.statement.some((each) => !dated.includes(each) && each.topics.size > 2);
+  const undone = isPartial ? dated : target.statement;
   for (const sentence of undone) sentence.isSuperseded = true;
   const left = isPartial
     ? [{ ...target, statement: target.statement.filter((sentence) => !undone.includes(sentence)) }]
@@ -146,15 +184,15 @@ function replaced(target, later, leadUp, aftermath) {
   const open = [...leadUp, ...talk].filter(
     (sentence) =>
       sentence.index < close.index &&
-      sentence.index > Math.max(target.closes.at(-1).index, turn.index - 3) &&
+      sentence.index > Math.max(target.closes.at(-1).index, turn.index - 6) &&
       isNew(sentence),
   );
   const closes = [close];
   const kind = later.find((decision) => decision.closes.includes(close))?.kind ?? 'decision';
-  const chance = Math.max(SURE, close.acts.settles);
+  const chance = Math.max(SURE, close.closing.settles);
   const corrections = undoing ? [undoing] : [];
   const successor = {
-    ...stateDecision({ closes, terms: [] }, open.reverse()),
+    ...stateDecision(closes, open, links),
     closes,
     corrections,
     kind,

@@ -21,9 +21,7 @@ const LOST = said(
 export function withVerdict(text, acts) {
   if (isOrderToMachine(text))
     return { ...Object.fromEntries(Object.keys(acts).map((act) => [act, 0])), joke: 1 };
-  const settles = Math.max(acts.settles, (acts.settles + acts.decision + acts.resolution) / 2);
   if (LOST.test(text)) return { ...acts, settles: 0, dropped: 1 };
-  if (CARRIED.test(text) && Math.max(acts.joke, acts.recap) < 0.5)
-    return { ...acts, settles: Math.max(settles, 0.9), dropped: 0 };
-  return { ...acts, settles: Math.min(1, settles) };
+  if (CARRIED.test(text) && Math.max(acts.joke, acts.recap) < 0.5) return { ...acts, settles: 1, dropped: 0 };
+  return acts;
 }

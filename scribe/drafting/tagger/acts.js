@@ -24,5 +24,9 @@ export const ACT_LETTERS = {
   j: 'joke',
 };
 
-/** `settles` is a decision or a resolution, and `offers` a proposal or a motion: each pair is learned as one too. */
-export const ACTS = [...Object.values(ACT_LETTERS), 'settles', 'offers'];
+/**
+ * `settles` is a decision or a resolution, and `offers` a proposal or a motion: each pair is learned as one too.
+ * `opens` is the first sentence of an agenda item, `cited` one that is evidence for an outcome, and `states` one of
+ * those that holds its subject, amount or condition.
+ */
+export const ACTS = [...Object.values(ACT_LETTERS), 'settles', 'offers', 'opens', 'cited', 'states'];

@@ -1,75 +1,61 @@
 import { ENCODER_WIDTH } from '../encoder/encoder.js';
 import { ACTS } from './acts.js';
+import { stacked } from './Arithmetic.js';
+import { SURROUNDINGS } from './surroundings.js';
 
 /*
- * The tagger. Each sentence becomes a short `gist` from its meaning, the strongest response of each detector to any
- * of its tokens, and its lexical features. Its acts are read from that gist and those of its neighbours.
+ * Each sentence becomes a short gist from its meaning, the strongest response of each detector to any of its tokens,
+ * its lexical features and its surroundings. The gists then take in their neighbours', further off at each layer.
  */
-export const DETECTORS = 24;
-export const GIST = 48;
-export const CONTEXT = 64;
-export const NEIGHBOURS = [-3, -2, -1, 0, 1, 2];
-const MEANING_GAIN = 4;
+const DETECTORS = 192;
+const GIST = 96;
+const STRIDES = [1, 2, 4, 8, 1];
+const MEANING_GAIN = 6;
+export const FEATURE_WIDTH = 24;
+/** How many sentences on each side bear on a sentence's acts. */
+export const REACH = STRIDES.reduce((sum, stride) => sum + stride);
 
-/** Each layer's [outputs, inputs]. A row of weights holds its inputs and then its bias. */
+/** Each layer's [inputs, outputs]. */
 export const LAYERS = {
-  detectors: [DETECTORS, ENCODER_WIDTH],
-  gist: [GIST, ENCODER_WIDTH + DETECTORS],
-  context: [CONTEXT, GIST * NEIGHBOURS.length],
-  acts: [ACTS.length, GIST + CONTEXT],
+  detectors: [ENCODER_WIDTH, DETECTORS],
+  gist: [DETECTORS + ENCODER_WIDTH + FEATURE_WIDTH + SURROUNDINGS, GIST],
+  ...Object.fromEntries(STRIDES.map((_, depth) => [`context${depth}`, [3 * GIST, GIST]])),
+  acts: [GIST, ACTS.length],
 };
 
-export function applyLayer(weights, input) {
-  const width = input.length;
-  const output = new Float32Array(weights.length / (width + 1));
-  for (let row = 0, at = 0; row < output.length; row++, at += width + 1) {
-    let [a, b, c, d] = [weights[at + width], 0, 0, 0];
-    for (let i = 0; i < width; i += 4) {
-      a += weights[at + i] * input[i];
-      b += weights[at + i + 1] * input[i + 1];
-      c += weights[at + i + 2] * input[i + 2];
-      d += weights[at + i + 3] * input[i + 3];
-    }
-    output[row] = a + b + c + d;
+/** The network's input, from sentences `{ tokens, meaning, features, surroundings }`. */
+export const inputOf = (sentences) => ({
+  tokens: stacked(
+    sentences.map(({ tokens }) => tokens),
+    ENCODER_WIDTH,
+  ),
+  lengths: sentences.map(({ tokens }) => tokens.length / ENCODER_WIDTH),
+  meanings: stacked(
+    sentences.map(({ meaning }) => meaning.map((value) => value * MEANING_GAIN)),
+    ENCODER_WIDTH,
+  ),
+  features: sentences.map(({ features }) => features),
+  surroundings: stacked(
+    sentences.map(({ surroundings }) => surroundings),
+    SURROUNDINGS,
+  ),
+});
+
+/** Gives the `scores` (logits) of each act for each sentence, and the `gists` that know nothing of their neighbours. */
+export async function runNetwork(math, { layers, features }, input) {
+  const responses = math.strongest(await math.linear(input.tokens, layers.detectors), input.lengths);
+  const evidence = math.sideBySide([
+    math.thinned(responses),
+    math.thinned(input.meanings),
+    math.lookedUp(features, input.features),
+    input.surroundings,
+  ]);
+  const gists = math.thinned(math.rectified(await math.linear(evidence, layers.gist)));
+  let state = gists;
+  for (const [depth, stride] of STRIDES.entries()) {
+    const around = math.sideBySide([state, state, state], [-stride, 0, stride]);
+    const change = math.rectified(await math.linear(around, layers[`context${depth}`]));
+    state = math.sum(state, math.thinned(change));
   }
-  return output;
-}
-
-export const tokenAt = (tokens, index) => tokens.subarray(index * ENCODER_WIDTH, (index + 1) * ENCODER_WIDTH);
-const rectified = (vector) => vector.map((value) => Math.max(value, 0));
-const unchanged = (vector) => vector;
-export const sigmoid = (value) => 1 / (1 + Math.exp(-value));
-
-function joined(parts) {
-  const whole = new Float32Array(parts.reduce((length, part) => length + part.length, 0));
-  parts.reduce((at, part) => (whole.set(part, at), at + part.length), 0);
-  return whole;
-}
-
-/** Gives a sentence's `gist`, with the steps that training retraces. `thin` is training's dropout. */
-export function readSentence(network, { meaning, tokens, features }, thin = unchanged) {
-  const responses = new Float32Array(DETECTORS);
-  const strongest = new Int16Array(DETECTORS);
-  for (let token = 0; token < tokens.length / ENCODER_WIDTH; token++) {
-    applyLayer(network.detectors, tokenAt(tokens, token)).forEach((response, detector) => {
-      if (response <= responses[detector]) return;
-      responses[detector] = response;
-      strongest[detector] = token;
-    });
-  }
-  const input = thin(joined([meaning.map((value) => value * MEANING_GAIN), responses]));
-  const sum = applyLayer(network.gist, input);
-  for (const feature of features) {
-    for (let i = 0; i < GIST; i++) sum[i] += network.features[feature * GIST + i];
-  }
-  return { gist: thin(rectified(sum)), input, strongest };
-}
-
-const SILENCE = new Float32Array(GIST);
-
-/** Gives the `scores` (logits) of each act for the sentence at `index`. */
-export function readInContext(network, gists, index, thin = unchanged) {
-  const around = joined(NEIGHBOURS.map((offset) => gists[index + offset] ?? SILENCE));
-  const input = joined([gists[index], thin(rectified(applyLayer(network.context, around)))]);
-  return { scores: applyLayer(network.acts, input), around, input };
+  return { scores: await math.linear(state, layers.acts), gists };
 }

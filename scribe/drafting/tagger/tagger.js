@@ -1,26 +1,38 @@
 import { ACTS } from './acts.js';
+import { Arithmetic, rowOf } from './Arithmetic.js';
 import { featuresOf } from './features.js';
-import { readInContext, readSentence, sigmoid } from './network.js';
+import { inputOf, REACH, runNetwork } from './network.js';
+import { surroundingsOf } from './surroundings.js';
 
-export const featureRows = (vocabulary, text) =>
-  featuresOf(text).flatMap((name) => vocabulary.get(name) ?? []);
+const SENTENCES_AT_ONCE = 400;
 
-/** Gives each text its `meaning` and its `acts`: for each thing that a sentence can do, the chance that it does. */
-export async function tagTexts({ encoder, tagger: { vocabulary, networks } }, texts, { signal } = {}) {
-  const keep = (encoded, index) => {
-    const sentence = { ...encoded, features: featureRows(vocabulary, texts[index]) };
-    return {
-      meaning: encoded.meaning,
-      gists: networks.map((network) => readSentence(network, sentence).gist),
-    };
-  };
-  const read = await encoder.encode(texts, { keep, signal });
-  const gistsOf = networks.map((_, member) => read.map(({ gists }) => gists[member]));
+export const sigmoid = (value) => 1 / (1 + Math.exp(-value));
 
-  return read.map(({ meaning }, index) => {
-    const opinions = networks.map((network, member) => readInContext(network, gistsOf[member], index).scores);
-    const chanceOf = (act) =>
-      opinions.reduce((sum, scores) => sum + sigmoid(scores[act]), 0) / opinions.length;
-    return { meaning, acts: Object.fromEntries(ACTS.map((name, act) => [name, chanceOf(act)])) };
-  });
+/** Adds what the network reads to sentences `{ text, speaker, topics, meaning, tokens }`. */
+export function withFeatures(vocabulary, sentences) {
+  const surroundings = surroundingsOf(sentences);
+  return sentences.map((sentence, index) => ({
+    ...sentence,
+    features: featuresOf(sentence.text).flatMap((name) => vocabulary.get(name) ?? []),
+    surroundings: surroundings[index],
+  }));
+}
+
+/** For each sentence, the chance that it does each act, as the mean of the networks' opinions. */
+export async function actsOf(multiply, networks, sentences) {
+  const math = new Arithmetic(multiply);
+  const tagged = [];
+  for (let from = 0; from < sentences.length; from += SENTENCES_AT_ONCE) {
+    const start = Math.max(0, from - REACH);
+    const end = Math.min(from + SENTENCES_AT_ONCE, sentences.length);
+    const input = inputOf(sentences.slice(start, end + REACH));
+    const opinions = [];
+    for (const network of networks) opinions.push((await runNetwork(math, network, input)).scores);
+    for (let index = from; index < end; index++) {
+      const rows = opinions.map((scores) => rowOf(scores, index - start));
+      const chanceOf = (act) => rows.reduce((sum, row) => sum + sigmoid(row[act]), 0) / rows.length;
+      tagged.push(Object.fromEntries(ACTS.map((name, act) => [name, chanceOf(act)])));
+    }
+  }
+  return tagged;
 }

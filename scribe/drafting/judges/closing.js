@@ -1,0 +1,70 @@
+import { wordingOf } from './traits.js';
+
+const AROUND = [
+  'settles',
+  'action',
+  'acceptance',
+  'offers',
+  'support',
+  'call',
+  'cited',
+  'states',
+  'opens',
+  'dropped',
+  'deferral',
+  'chatter',
+  'joke',
+];
+const ITEM_REACH = 25;
+
+const mayClose = ({ acts }) => Math.max(acts.settles, acts.action, acts.cited / 8) >= 0.03;
+
+/** Each act's greatest chance in this talk. */
+function strongestIn(talk, names = AROUND) {
+  const strongest = {};
+  for (const name of names) strongest[name] = talk.reduce((most, { acts }) => Math.max(most, acts[name]), 0);
+  return strongest;
+}
+
+/** Each speaker's share of the opening of items, which is greatest for the chair. */
+function chairing(sentences) {
+  const shares = new Map();
+  const whole = sentences.reduce((sum, { acts }) => sum + acts.topic ** 2, 1);
+  for (const { speaker, acts } of sentences)
+    shares.set(speaker, (shares.get(speaker) ?? 0) + acts.topic ** 2 / whole);
+  return shares;
+}
+
+/** For each sentence that might close an outcome, `{ sentence, facts }`: what the talk around it says for or against. */
+export function closingFacts(sentences) {
+  const shares = chairing(sentences);
+  return sentences.filter(mayClose).map((sentence) => {
+    const { index, acts, speaker, item } = sentence;
+    const span = (from, to) => sentences.slice(Math.max(0, index + from), Math.max(0, index + to + 1));
+    const [before, after] = [span(-ITEM_REACH, -1), span(1, ITEM_REACH)].map((talk) =>
+      talk.filter((each) => each.item === item),
+    );
+    const { traits, cues } = wordingOf(sentence);
+    const facts = {
+      acts,
+      traits,
+      cues,
+      earlier: strongestIn(span(-10, -5)),
+      recent: strongestIn(span(-4, -2)),
+      last: strongestIn(span(-1, -1)),
+      next: strongestIn(span(1, 1)),
+      later: strongestIn(span(2, 4)),
+      itemBefore: strongestIn(before, ['settles', 'action']),
+      itemAfter: strongestIn(after, ['settles', 'action', 'deferral']),
+      place: {
+        chairing: speaker ? shares.get(speaker) : -1,
+        keepsFloor: speaker ? Number(sentences[index + 1]?.speaker === speaker) : 0.5,
+        isUnderMinutes: item?.role === 'minutes',
+        isBeforeBusiness: !item,
+        sinceOpening: before.length,
+        untilNextItem: after.length,
+      },
+    };
+    return { sentence, facts };
+  });
+}

@@ -1,0 +1,21 @@
+import { closingFacts } from '../judges/closing.js';
+import { chanceOf } from '../judges/forest.js';
+
+const JUDGE_SHARE = 0.6;
+
+/**
+ * Sets each sentence's `closing`: the chance that it `settles` something, and that it gives an `action`. The tagger
+ * knows the words; the judges also weigh what was proposed, who speaks and what else the item has settled.
+ */
+export function weighCloses(sentences, judges) {
+  for (const sentence of sentences) sentence.closing = { settles: 0, action: 0 };
+  for (const { sentence, facts } of closingFacts(sentences)) {
+    for (const act of Object.keys(sentence.closing)) {
+      const tagged = sentence.acts[act];
+      // Only a rule or the secretary's tap is certain.
+      const isCertain = tagged === 0 || tagged === 1;
+      const judged = isCertain ? tagged : chanceOf(judges[act].closes, facts);
+      sentence.closing[act] = JUDGE_SHARE * judged + (1 - JUDGE_SHARE) * tagged;
+    }
+  }
+}

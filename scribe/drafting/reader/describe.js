@@ -1,0 +1,26 @@
+import { mentionsMoney } from '../language/money.js';
+import { peopleFinder } from '../language/people.js';
+import { topicWords } from '../language/words.js';
+import { cuesIn } from '../tagger/cues.js';
+
+const without = (mentions, text) =>
+  mentions.reduceRight((rest, { index, end }) => rest.slice(0, index) + rest.slice(end), text);
+
+/** Adds to each sentence what can be seen in it before it is tagged: its meaning, the people named, its topics and cues. */
+export async function describe(encoder, spoken, members, { signal } = {}) {
+  const texts = spoken.map(({ text }) => text);
+  const encoded = await encoder.encode(texts, { keep: (all) => all, signal });
+  const findPeople = peopleFinder(members);
+  return spoken.map((sentence, index) => {
+    const people = findPeople(sentence.text);
+    return {
+      ...sentence,
+      ...encoded[index],
+      index,
+      people,
+      isAboutMoney: texts.slice(Math.max(0, index - 1), index + 1).some(mentionsMoney),
+      topics: topicWords(without(people, sentence.text)),
+      cues: cuesIn(sentence.text),
+    };
+  });
+}
