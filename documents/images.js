@@ -37,13 +37,19 @@ function isDrawing(pixels) {
   return inked > 0 && inked < pixels.length / 4;
 }
 
+function isOpaque(pixels) {
+  for (let alpha = 3; alpha < pixels.length; alpha += 4) if (pixels[alpha] < 255) return false;
+  return true;
+}
+
 async function signaturePixels(bytes) {
   try {
     const image = sharp(bytes, { limitInputPixels: MAX_SIGNATURE_PIXELS });
     if ((await image.metadata()).format !== 'png') throw new Error('Another format');
-    const { isOpaque } = await image.stats();
-    const fitted = image.ensureAlpha().resize({ ...SIGNATURE_SIZE, fit: 'contain', background: CLEAR });
-    return { isOpaque, pixels: await fitted.toColourspace('srgb').raw().toBuffer() };
+    const whole = image.ensureAlpha().toColourspace('srgb').raw();
+    const fitted = whole.clone().resize({ ...SIGNATURE_SIZE, fit: 'contain', background: CLEAR });
+    const [original, pixels] = await Promise.all([whole.toBuffer(), fitted.toBuffer()]);
+    return { isOnPaper: isOpaque(original), pixels };
   } catch (cause) {
     throw new InputError('not_a_png', 'A signature must be a whole PNG of at most 4 megapixels', { cause });
   }
@@ -51,8 +57,8 @@ async function signaturePixels(bytes) {
 
 /** A drawing of any size as a 600×200 transparent PNG, scaled to fit and never clipped. */
 export async function normaliseSignature(bytes) {
-  const { isOpaque, pixels } = await signaturePixels(bytes);
-  if (isOpaque) liftOffPaper(pixels);
+  const { isOnPaper, pixels } = await signaturePixels(bytes);
+  if (isOnPaper) liftOffPaper(pixels);
   if (!isDrawing(pixels)) throw new InputError('signature_required', 'Draw your signature to approve');
   return sharp(pixels, { raw: { ...SIGNATURE_SIZE, channels: 4 } })
     .png()
