@@ -29,7 +29,7 @@ export const dossier = z.object({
 });
 
 /** What belongs to the workspace and to no one meeting. */
-export const directory = z.object({
+const directory = z.object({
   workspace,
   roles,
   members: z.array(member),

@@ -4,7 +4,7 @@ import { count, day, id, ids, instant, language, line, prose, sha256 } from './f
 import { LIMITS } from './limits.js';
 
 export const VERSION_STATUSES = ['draft', 'in_review', 'returned', 'approved'];
-export const FLAGS = ['other_language', 'uncertain', 'owner_unclear', 'date_unclear'];
+const FLAGS = ['other_language', 'uncertain', 'owner_unclear', 'date_unclear'];
 
 const MAX_OUTCOMES = 1000;
 

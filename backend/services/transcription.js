@@ -4,7 +4,7 @@ import { chunks, recordings, segments, uploads } from '../repositories/tables.js
 // still the work to do, so a job that runs twice adds nothing, and no step touches a stored segment.
 
 /** Above every backlog: a meeting that is running, or has just ended, goes first. */
-export const LIVE_PRIORITY = 1000;
+const LIVE_PRIORITY = 1000;
 const SHORT_TAIL_MS = 2 * 60_000;
 const SILENT_PHONE_MS = 15 * 60_000;
 // Some phones send nothing until Stop, which comes within four hours.

@@ -13,7 +13,7 @@ export const MINUTES = path.join(ROOT, 'backend/cli/minutes.js');
 export const TEST_ENV = { ...process.env, MINUTES_WRITER: 'none' };
 
 /** Runs `minutes start` with these arguments, and resolves once it answers. */
-export async function launch(args) {
+async function launch(args) {
   const child = spawn(process.execPath, [MINUTES, 'start', ...args], {
     stdio: ['ignore', 'pipe', 'inherit'],
     env: TEST_ENV,

@@ -9,7 +9,7 @@ function initialsOf(name) {
   return letters.slice(0, 2).join('').toUpperCase();
 }
 
-export const Avatar = ({ name }) => (
+const Avatar = ({ name }) => (
   <span
     aria-hidden
     className="grid size-10 shrink-0 place-items-center rounded-full bg-accent-tint text-xs font-bold text-link"

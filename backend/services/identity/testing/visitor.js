@@ -2,7 +2,7 @@ import { createHash, randomUUID } from 'node:crypto';
 import { Secret, TOTP } from 'otpauth';
 
 export const PASSWORD = 'tiga ekor kerbau biru';
-export const PHONE_RETURN = 'minutes://signed-in';
+const PHONE_RETURN = 'minutes://signed-in';
 
 /** The code that an authenticator app shows for a key, some 30-second steps from now. */
 export const codeFor = (key, steps = 0) =>
