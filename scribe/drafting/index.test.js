@@ -122,6 +122,95 @@ test('a figure corrected later replaces the one that was approved, everywhere', 
   expect(JSON.stringify(result)).not.toContain('60,000');
 });
 
+test('an amount put right without naming the old one is replaced, and flagged for checking', async () => {
+  const correction = [
+    'Sorry, Chairman, going back to the generator, I left out the installation.',
+    'With that it comes to sixty-seven thousand.',
+    'Fine, amend the approval to that.',
+  ];
+  const result = await draft([...GENERATOR, ...PARKING, ...correction], { agenda: AGENDA });
+  expect(settled(result)).toMatchObject([
+    { text: expect.stringContaining('generator for RM67,000'), flags: ['uncertain'] },
+  ]);
+});
+
+test('a slip in a report does not change a decision that has a like amount', async () => {
+  const report = [
+    'Now the annual dinner.',
+    'Sorry, I misread the ticket sales, they came to fifty-eight thousand.',
+  ];
+  const result = await draft([...GENERATOR, ...PARKING, ...report], { agenda: AGENDA });
+  expect(settled(result)).toMatchObject([{ text: expect.stringContaining('RM60,000') }]);
+});
+
+test('a proposal that was withdrawn is not joined to the decision that follows it', async () => {
+  const talk = [
+    'I propose that we buy three new buses.',
+    'We cannot afford the loan.',
+    'All right, I withdraw that.',
+    'Then I suggest we repair the old bus for eight thousand ringgit.',
+    'Any objections?',
+    'Okay, agreed.',
+  ];
+  expect(settled(await draft(talk)).map(({ text }) => text)).toEqual([
+    'It was agreed to repair the old bus for RM8,000.',
+  ]);
+});
+
+test('"the second one" is the option that was given that number', async () => {
+  const talk = [
+    'There are two ways to deal with the roof.',
+    'One is patching the worst parts, for nine thousand ringgit.',
+    'Two is a new metal roof, for forty thousand ringgit.',
+    'We have patched it three times already.',
+    'So the second one?',
+    'Yes.',
+    'Okay, approved.',
+  ];
+  const [{ text }] = settled(await draft(talk));
+  expect(text).toContain('RM40,000');
+  expect(text).not.toContain('9,000');
+});
+
+test('a matter arising that is approved is not taken for the confirmation of the minutes', async () => {
+  const talk = [
+    'First, the minutes of the last meeting, any corrections?',
+    'None.',
+    'Then they are confirmed.',
+    'Arising from them, the fence is still broken.',
+    'I suggest we repair the fence for four thousand ringgit.',
+    'Any objections?',
+    'Okay, approved.',
+  ];
+  const result = await draft(talk, { agenda: ['Minutes and matters arising', 'Generator'] });
+  expect(settled(result).map(({ text }) => text)).toEqual([
+    'The minutes of the previous meeting were confirmed.',
+    'It was agreed to repair the fence for RM4,000.',
+  ]);
+});
+
+test('a show of every hand carries a motion whose verdict was misheard', async () => {
+  const talk = [...GENERATOR.slice(0, 6), "That's everyone.", 'Harried.'];
+  expect((await draft(talk)).resolutions).toMatchObject([{ text: expect.stringContaining('RM60,000') }]);
+});
+
+test('an item that nobody raised takes none of the talk around it', async () => {
+  const agenda = ['Generator', 'Trademark renewal', 'Staff parking'];
+  const aside = ['Anyway, another thing.', 'The diesel tank behind it is rusty, and holds only two hundred litres.'];
+  const { sections } = await draft([...GENERATOR, ...aside, ...PARKING], { agenda });
+  expect(sections.map(({ body }) => Boolean(body))).toEqual([true, false, true]);
+});
+
+test('assent in a brainstorm is no decision', async () => {
+  const musing = (thing) => [
+    `So the the ${thing} could be, like, sort of rounder and and maybe softer.`,
+    'Yeah.',
+    `I mean the ${thing} is kind of, it is kind of the main thing people hold.`,
+    'Okay, do it.',
+  ];
+  expect(settled(await draft(['handle', 'cover', 'button', 'strap'].flatMap(musing)))).toEqual([]);
+});
+
 test('a decision that is undone gives way to the one that replaces it', async () => {
   const dinner = [
     'Now the annual dinner.',

@@ -55,7 +55,7 @@ function talkFrom([first], sentences) {
   return end < 0 ? talk : talk.slice(0, end);
 }
 
-function themeOf(talk) {
+export function themeOf(talk) {
   const telling = talk.filter(isTelling);
   return centroid((telling.length > 0 ? telling : talk).map(({ meaning }) => meaning));
 }

@@ -1,7 +1,7 @@
-import { oddsOf } from '../judges/forest.js';
+import { chanceOf, oddsOf } from '../judges/forest.js';
+import { raisedFacts } from '../judges/raised.js';
 import { belongingFacts, stretchesOf } from '../judges/stretches.js';
-import { sharedCount, topicWords, wordCount } from '../language/words.js';
-import { roleOf } from './agendaRoles.js';
+import { sharedCount, wordCount } from '../language/words.js';
 
 const BEAM = 40;
 /** Besides the items in turn, a path may only jump to those that fit the stretch best. */
@@ -21,31 +21,26 @@ const COSTS = {
 /** How much each kind of evidence counts. */
 const WEIGHTS = { stretch: 0.12, telling: 0.1, opener: 0.35, named: 1.5, bare: 3, announced: 2, numbered: 4 };
 
-/** The agenda's items in order, and the members, each with the meaning of its title or designation. */
-export async function describeAgenda(encoder, { agenda, members }, { signal } = {}) {
-  const texts = [...agenda.map(({ title }) => title), ...members.map(({ designation }) => designation ?? '')];
-  const meanings = await encoder.encode(texts, { signal });
-  return {
-    items: agenda
-      .map(({ order, title }, index) => ({
-        order,
-        title,
-        meaning: meanings[index],
-        topics: topicWords(title),
-        role: roleOf(title),
-      }))
-      .sort((a, b) => a.order - b.order),
-    members: members.map(({ name }, index) => ({ name, meaning: meanings[agenda.length + index] })),
-  };
+/** Sets each sentence's `item`. An item that nobody raised would still attract some talk, so it is then left out. */
+export function placeUnderAgenda(sentences, { items, members }, judges) {
+  if (sentences.length === 0) return;
+  findPath(sentences, { items, members }, judges.belonging);
+  const isTapped = ({ order }) => sentences.some(({ markedItem }) => markedItem === order);
+  const unraised = raisedFacts(sentences, items)
+    .filter(({ item, facts }) => !isTapped(item) && chanceOf(judges.raised, facts) < 0.7)
+    .map(({ item }) => item);
+  const raised = items.filter((item) => !unraised.includes(item));
+  if (unraised.length > 0 && raised.length > 0)
+    findPath(sentences, { items: raised, members }, judges.belonging);
 }
 
 /**
- * Sets each sentence's `item`: the path through the agenda that best explains the talk. Items are mostly taken in
+ * Puts the talk on the path through the agenda that best explains the talk. Items are mostly taken in
  * order, once each, and changed where a sentence sounds like a new topic; evidence can outweigh each of these.
  */
-export function placeUnderAgenda(sentences, { items, members }, judge) {
-  if (sentences.length === 0) return;
+export function findPath(sentences, { items, members }, judge) {
   noteBareTitles(sentences, items);
+  quietenEchoes(sentences);
   const stretches = stretchesOf(sentences);
   const table = belongingFacts(stretches, items, members);
   followAgenda(
@@ -69,6 +64,18 @@ function noteBareTitles(sentences, items) {
     if (isFresh && wordCount(text) <= 6 && items.some(isTitle)) acts.opens = Math.max(acts.opens, 0.8);
     for (const word of topics) said.add(word);
   }
+}
+
+/** In "February minutes. Anything?" the second sentence is part of the same opening. */
+function quietenEchoes(sentences) {
+  sentences.forEach(({ topics, acts, cues }, index) => {
+    const isOpening = (each) => each.acts.opens > 0.6 && each.topics.size > 0;
+    const isEcho =
+      topics.size === 0 &&
+      !cues.includes('next') &&
+      sentences.slice(Math.max(0, index - 2), index).some(isOpening);
+    if (isEcho) acts.opens = Math.min(acts.opens, 0.05);
+  });
 }
 
 function followAgenda(stretches, items, table) {
@@ -164,7 +171,7 @@ function movesAt(stretch, fits, formalities) {
       (place) => place !== path.place && place < fits.length,
     );
     return [
-      [path.place, path.place < 0 ? waiting : 0],
+      [path.place, path.place < 0 ? waiting : -fits[path.place].called / 2],
       ...others.map((place) => [place, costOf(path, place, inTurn) - fits[place].called]),
     ];
   };

@@ -1,6 +1,10 @@
 import { closingFacts } from '../judges/closing.js';
 import { chanceOf } from '../judges/forest.js';
 
+const SEEN_CARRIED = 0.6;
+const FOR = /in favou?r|yang (?:ber)?setuju|angkat tangan/i;
+const ALL =
+  /^(?:\w+,? )?(?:that's )?(?:every(?:one|body)|all of (?:us|you)|unanimous|semua(?:nya)?(?: angkat tangan)?)[.!]$/i;
 const JUDGE_SHARE = 0.6;
 
 /**
@@ -18,4 +22,21 @@ export function weighCloses(sentences, judges) {
       sentence.closing[act] = JUDGE_SHARE * judged + (1 - JUDGE_SHARE) * tagged;
     }
   }
+  sentences.forEach((sentence, index) => {
+    if (isUnanimous(sentences[index - 1], sentence)) {
+      sentence.closing.settles = SEEN_CARRIED;
+      Object.assign(sentence.acts, {
+        settles: Math.max(sentence.acts.settles, SEEN_CARRIED),
+        resolution: SEEN_CARRIED,
+        count: 0,
+      });
+    }
+  });
 }
+
+/** "All in favour?" "That's everyone" carries a motion, even if the recogniser loses the word that says so. */
+const isUnanimous = (call, reply) =>
+  call?.acts.call > 0.5 &&
+  FOR.test(call.text) &&
+  ALL.test(reply.text) &&
+  reply.closing.settles < SEEN_CARRIED;

@@ -2,13 +2,15 @@ import { fluency } from '../language/legibility.js';
 import { sharedCount, wordCount } from '../language/words.js';
 import { cuesIn } from '../tagger/cues.js';
 import { after, before, isLaughedOff, POSSIBLE } from './exchange.js';
-import { isRefusal, stateDecision } from './statement.js';
+import { isRefusal } from './sayings.js';
+import { stateDecision } from './statement.js';
 
 const OPENING_WORDS = 12;
 const REACH = 45;
 const FORMAL =
   /\b(?:resol(?:ved?|ution|usi)|motion|i move|so moved|carried|ketetapan|usul(?:kan)?|mengusulkan)\b/i;
 
+const PUTTING = ['move', 'second', 'vote', 'carried'];
 const SETTLING = ['settled', 'settle', 'carried', 'agree'];
 
 /**
@@ -58,7 +60,7 @@ export function findDecisions(sentences, links) {
     );
     const isLost = stated.isRefused && stated.proposal?.acts.motion > 0.5 && !closes[0].marked;
     if (isLost) closes[0].acts.dropped = 1;
-    const kind = kindOf(closes, stated.proposal);
+    const kind = kindOf(closes, stated);
     return { ...decision, ...stated, ...(isLost && { chance: 0 }), corrections: [], kind };
   });
 }
@@ -93,9 +95,13 @@ function isVotedDown(sentences, { closes }) {
   return next?.acts.dropped > 0.4;
 }
 
-function kindOf(closes, proposal) {
+function kindOf(closes, { proposal, assent }) {
+  const soundsFormal = closes.some(({ acts }) => acts.resolution > Math.max(acts.decision, 0.2));
+  const words = [proposal ?? [], closes, assent].flat();
+  const wasMoved = ['move', 'second'].every((step) => words.some(({ cues }) => cues.includes(step)));
   const isFormal =
-    closes.some(({ acts }) => acts.resolution > Math.max(acts.decision, 0.2)) ||
-    (proposal?.acts.motion > 0.5 && [proposal, ...closes].some(({ text }) => FORMAL.test(text)));
+    soundsFormal || wasMoved
+      ? words.some(({ text, cues }) => FORMAL.test(text) || cues.some((cue) => PUTTING.includes(cue)))
+      : proposal?.acts.motion > 0.5 && [proposal, ...closes].some(({ text }) => FORMAL.test(text));
   return isFormal && closes[0].item?.role !== 'minutes' ? 'resolution' : 'decision';
 }

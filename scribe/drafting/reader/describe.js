@@ -2,6 +2,7 @@ import { mentionsMoney } from '../language/money.js';
 import { peopleFinder } from '../language/people.js';
 import { topicWords } from '../language/words.js';
 import { cuesIn } from '../tagger/cues.js';
+import { roleOf } from './agendaRoles.js';
 
 const without = (mentions, text) =>
   mentions.reduceRight((rest, { index, end }) => rest.slice(0, index) + rest.slice(end), text);
@@ -23,4 +24,22 @@ export async function describe(encoder, spoken, members, { signal } = {}) {
       cues: cuesIn(sentence.text),
     };
   });
+}
+
+/** The agenda's items in order, and the members, each with the meaning of its title or designation. */
+export async function describeAgenda(encoder, { agenda, members }, { signal } = {}) {
+  const texts = [...agenda.map(({ title }) => title), ...members.map(({ designation }) => designation ?? '')];
+  const meanings = await encoder.encode(texts, { signal });
+  return {
+    items: agenda
+      .map(({ order, title }, index) => ({
+        order,
+        title,
+        meaning: meanings[index],
+        topics: topicWords(title),
+        role: roleOf(title),
+      }))
+      .sort((a, b) => a.order - b.order),
+    members: members.map(({ name }, index) => ({ name, meaning: meanings[agenda.length + index] })),
+  };
 }

@@ -52,7 +52,8 @@ function kindOf({ acts, text }) {
 /** The sentences that say most about the item, without saying the same thing twice. */
 function mainPoints(sentences, item, wanted) {
   const telling = sentences.filter(
-    ({ topics, text }) => topics.size > (/\d/.test(text) ? 0 : 2) && !text.endsWith('?'),
+    // The words of a motion would read as its having been carried.
+    ({ topics, text }) => topics.size > (/\d/.test(text) ? 0 : 2) && !/\?$|\bresolved that\b/i.test(text),
   );
   if (telling.length === 0) return [];
   const theme = centroid([...telling.map(({ meaning }) => meaning), ...(item.meaning ? [item.meaning] : [])]);

@@ -26,7 +26,11 @@ export function pointedAt([close], earlier) {
     ({ topics }) => topics.size < 3,
   );
   const choice = CHOICES.find(({ chosen }) => asking.some(({ text }) => chosen.test(text)));
-  if (choice) return earlier.findLast(({ text, topics }) => topics.size > 1 && choice.given.test(text));
+  if (choice) {
+    const option = earlier.findLast(({ text, topics }) => topics.size > 1 && choice.given.test(text));
+    const acts = { ...option?.acts, offers: 1, report: 0 };
+    return option && { ...option, text: option.text.replace(choice.given, '').trim(), acts, people: [] };
+  }
   if (close.topics.size >= 3) return undefined;
   return recent.findLast((sentence) => sharedCount(numbersIn(sentence), numbersIn(close)) > 0);
 }

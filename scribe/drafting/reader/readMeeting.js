@@ -1,11 +1,12 @@
 import { toSentences } from '../language/sentences.js';
+import { sharedCount } from '../language/words.js';
 import { actsOf, withFeatures } from '../tagger/tagger.js';
 import { findActions } from './actions.js';
-import { describeAgenda, placeUnderAgenda } from './agenda.js';
+import { placeUnderAgenda } from './agenda.js';
 import { weighCloses } from './closes.js';
 import { correctSlips } from './corrections.js';
 import { findDecisions } from './decisions.js';
-import { describe } from './describe.js';
+import { describe, describeAgenda } from './describe.js';
 import { discussionOf } from './discussion.js';
 import { Links } from './links.js';
 import { applyMarks } from './marks.js';
@@ -29,7 +30,7 @@ export async function readMeeting({ encoder, multiply, weights }, meeting, { sig
   const { judges } = weights;
   const agenda = await describeAgenda(encoder, meeting, { signal });
   const items = agenda.items.length > 0 ? agenda.items : divideByTopic(sentences);
-  if (agenda.items.length > 0) placeUnderAgenda(sentences, agenda, judges.belonging);
+  if (agenda.items.length > 0) placeUnderAgenda(sentences, agenda, judges);
   weighCloses(sentences, judges);
   correctSlips(sentences);
 
@@ -44,9 +45,14 @@ export async function readMeeting({ encoder, multiply, weights }, meeting, { sig
   const actions = withoutRecaps(assigned, sentences, ({ requests }) => requests);
   for (const item of items) item.sentences = [];
   for (const sentence of sentences) sentence.item?.sentences.push(sentence);
-  for (const item of items) Object.assign(item, discussionOf(item, { decisions, actions }));
+  for (const item of items)
+    Object.assign(item, discussionOf(item, { decisions, actions }), { isGuessed: isGuessed(item) });
   return { items, decisions, actions };
 }
+
+/** Whether the talk was put under this item with no tap, and no word of its title spoken. */
+const isGuessed = ({ sentences, topics, order }) =>
+  !sentences.some((each) => each.markedItem === order || sharedCount(each.topics, topics) > 0);
 
 /** The described sentences with their `acts`, and without their tokens, which are large. */
 export async function tagged(multiply, { vocabulary, networks }, described) {

@@ -1,7 +1,6 @@
-import { dot } from '../encoder/vectors.js';
-import { sharedCount } from '../language/words.js';
-import { amend, correctionOf, quotes, quotesDay, saidIn, speakingOf } from './corrections.js';
-import { best, POSSIBLE, SURE, topicsOf, upTo } from './exchange.js';
+import { amend, correctionOf, quotesDay, saidIn, speakingOf } from './corrections.js';
+import { POSSIBLE, SURE, topicsOf, upTo } from './exchange.js';
+import { revisitedBy } from './revisited.js';
 import { stateDecision } from './statement.js';
 
 const TURNING = 0.25;
@@ -45,7 +44,7 @@ export function keepFinalPositions(decisions, sentences, links) {
     const earlier = standing.filter(
       (each) => each.chance >= SURE && each.closes[0].index < turn.index && !later.includes(each),
     );
-    const target = targetOf(earlier.slice(-MEMORY), turn, [...leadUp, ...aftermath]);
+    const target = revisitedBy(turn, [...leadUp, ...aftermath], earlier.slice(-MEMORY));
     const change =
       target &&
       (corrected(target, later, leadUp, aftermath) ?? replaced(target, later, leadUp, aftermath, links));
@@ -81,41 +80,6 @@ function aftermathOf(turn, sentences) {
   return upTo(talk, (next) => next !== turn && (movesOn(next) || isAnother(next)));
 }
 
-/** From 0 to 1: how nearly the talk gives an amount of the earlier sentences. */
-function nearness(earlier, talk) {
-  const { wrong, right } = correctionOf(earlier, talk, true) ?? {};
-  return wrong?.isAmount ? Math.min(wrong.value / right.value, right.value / wrong.value) ** 2 : 0;
-}
-
-function targetOf(earlier, turn, around) {
-  const spokenOf = earlier.map(({ open }) => topicsOf(open));
-  const words = topicsOf(around.filter(({ index }) => index >= turn.index - 2 && index <= turn.index + 3));
-  // A word that was said under only a decision or two points to them.
-  const rare = new Set(
-    [...words].filter((word) => spokenOf.filter((topics) => topics.has(word)).length <= 2),
-  );
-  const fit = (decision) => {
-    const said = saidIn(decision);
-    const last = decision.closes.at(-1).index;
-    const talk = around.filter(({ index }) => index > last);
-    const subject = new Set([...topicsOf(said), ...(decision.item?.topics ?? [])]);
-    const nearby = talk.filter(({ index }) => Math.abs(index - turn.index) <= 3);
-    return (
-      0.15 * Math.min(3, sharedCount(subject, topicsOf(talk))) +
-      0.15 * Math.min(2, sharedCount(subject, topicsOf(nearby))) +
-      0.5 * Math.max(0, ...said.flatMap((a) => talk.map((b) => dot(a.meaning, b.meaning)))) +
-      0.15 * Math.min(3, sharedCount(topicsOf(decision.open), rare)) +
-      (quotes(nearby, said) ? 0.5 : 0) +
-      nearness(said, talk) * 0.7 +
-      nearness(decision.open, talk) * 0.2 +
-      (decision.item === turn.item ? 0.2 + 0.3 * 0.85 ** (turn.index - last) : 0)
-    );
-  };
-  const fits = new Map(earlier.map((decision) => [decision, fit(decision)]));
-  const target = best(earlier, (decision) => fits.get(decision));
-  return fits.get(target) > 0.8 ? target : null;
-}
-
 /** The change, as `{ talk, finals }`, if all that the talk changes is a figure. */
 function corrected(target, later, leadUp, aftermath) {
   const successor = later.find(({ chance }) => chance >= SURE);
@@ -125,16 +89,12 @@ function corrected(target, later, leadUp, aftermath) {
   const since = (talk) =>
     [...leadUp.slice(-2), ...talk].filter(({ index }) => index > target.closes.at(-1).index);
   const isUndone = core.some((sentence) => turnOf(sentence).undoes);
-  const correction =
-    correctionOf(saidIn(target), since(core), !isUndone) ??
-    (isUndone ? null : correctionOf(target.open, since(core), false)) ??
-    (isUndone
-      ? null
-      : correctionOf(
-          target.open.filter(({ acts }) => acts.states > 0.1),
-          since(core),
-          true,
-        ));
+  const changeIn = (said, isGoingBack) => correctionOf(said, since(core), isGoingBack);
+  const telling = target.open.filter(({ acts }) => acts.states > 0.1);
+  // The amount may have been given well before the words that were chosen to state the decision.
+  const correction = isUndone
+    ? changeIn(saidIn(target), false)
+    : (changeIn(saidIn(target), true) ?? changeIn(target.open, false) ?? changeIn(telling, true));
   if (!correction) return null;
   const known = new Set([...topicsOf(saidIn(target)), ...(target.item?.topics ?? [])]);
   const news = [...topicsOf(successor?.closes ?? [])].filter((word) => !known.has(word) && !/\d/.test(word));

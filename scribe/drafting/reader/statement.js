@@ -1,28 +1,18 @@
-import { figuresIn } from '../language/figures.js';
 import { hasPrice } from '../language/money.js';
 import { sharedCount } from '../language/words.js';
 import { best, inOrder, topicsOf } from './exchange.js';
 import { LINKED } from './links.js';
 import { pointedAt } from './pointers.js';
+import { contradicts, hasAmount, isCondition, isObjection, isOffer, isRefusal } from './sayings.js';
 
-const CONDITION =
-  /\b(?:subject to|provided (?:that|the|they|we|it|he|she|there|\w+ (?:is|are))|on the understanding|(?:on|one|the) condition\b(?! of)|conditional|(?:as|so) long as|only (?:if|once|after|when)|unless|tertakluk|syarat(?:nya)?|asalkan|selagi)\b/i;
 const BUYING =
   /\b(?:buy|purchase|take|give|award|appoint|hire|repair|replace|order|pay|change|price|quot\w+|amount|fund|beli|ambil|bagi|lantik|baiki|ganti|tukar|bayar|sewa|harga|jumlah|peruntukan)/i;
 
-const REFUSAL =
-  /\b(?:reject(?:ed)?|declined?|refused?|turn(?:ed)? (?:\w+ )?down|so,? no|answer(?: is|'s) no|say no|not (?:approved|going|doing|proceeding)|we won't|ditolak|menolak|(?:kita|saya) tolak|(?:tak|tidak) (?:payah|diluluskan|dapat diterima)|kita (?:tak|tidak))\b|^(?:no|tidak)\.$/i;
-// "If it fails we won't pay" is a condition on an approval.
-export const isRefusal = (text) =>
-  REFUSAL.test(text) && !/\b(?:if|unless|kalau|jika|sekiranya|selagi)\b/i.test(text);
-
-const amountsIn = ({ text }) => figuresIn(text).filter(({ isAmount }) => isAmount);
-const hasAmount = (sentence) => amountsIn(sentence).length > 0;
-export const isCondition = ({ text }) => CONDITION.test(text);
-
 /** From this chance up a sentence is taken to hold something that the decision must say. */
 const STATING = 0.3;
+/** The same, while the decision has hardly a subject. */
 const WANTED = 0.15;
+/** A second proposal or price would be read as agreed, so it must be this surely linked. */
 const RIVAL = 0.6;
 const MOST_SENTENCES = 4;
 
@@ -34,78 +24,36 @@ const MOST_SENTENCES = 4;
 export function stateDecision(closes, open, links) {
   const linkOf = (sentence) => links.chance(closes, sentence);
   const stating = (sentence) => links.stating(closes, sentence);
-  const usable = withoutDropped(inOrder(open)).filter(
-    ({ isSlipMended, isSuperseded }) => !isSlipMended && !isSuperseded,
-  );
-  const assent = usable.filter((sentence) => linkOf(sentence) >= LINKED);
-  const isEarlier = ({ index }) => index < closes[0].index;
+  const usable = withoutDropped(inOrder(open)).filter((each) => !each.isSlipMended && !each.isSuperseded);
+  const earlier = usable.filter(({ index }) => index < closes[0].index);
   const close = best(closes, stating);
-  const standsAlone = close.topics.size >= 3 && stating(close) >= STATING;
-  const pointed = pointedAt(closes, usable.filter(isEarlier));
-  const offer = best(
-    usable.filter(
-      (sentence) =>
-        isEarlier(sentence) && isOffer(sentence) && linkOf(sentence) >= (standsAlone ? RIVAL : LINKED * 0.75),
-    ),
-    (sentence) =>
-      (linkOf(sentence) + 2 * stating(sentence)) * (1 + sentence.acts.offers + sentence.acts.motion),
-  );
-  const lastOffer = usable
-    .filter(isEarlier)
-    .slice(-4)
-    .findLast((each) => isOffer(each) && each.acts.offers > 0.7);
-  const proposal =
-    offer && linkOf(offer) >= RIVAL ? offer : (pointed ?? offer ?? (standsAlone ? undefined : lastOffer));
-  const terms = assent.filter(
-    (sentence) =>
-      (isCondition(sentence) || (!isEarlier(sentence) && sentence.acts.term > 0.4)) &&
-      sentence.acts.question < 0.5,
-  );
-  const refusals = closes.some(({ cues }) => cues.includes('carried'))
-    ? []
-    : closes.filter(({ text }) => isRefusal(text));
+  const exchange = { closes, close, usable, earlier, linkOf, stating };
+
+  const assent = usable.filter((sentence) => linkOf(sentence) >= LINKED);
+  const terms = assent
+    .filter((sentence) => isCondition(sentence) || (!earlier.includes(sentence) && sentence.acts.term > 0.4))
+    .filter(({ acts }) => acts.question < 0.5);
+  const { proposal, main } = answeredBy(exchange);
   const found = { proposal, open, assent };
 
   // What was turned down must never be worded as agreed.
-  if (refusals.length > 0) {
+  const refusals = closes.filter(({ text }) => isRefusal(text));
+  if (refusals.length > 0 && !closes.some(({ cues }) => cues.includes('carried'))) {
     const statement = inOrder([stating(close) >= STATING && close, ...refusals, ...terms]);
-    const asked = best(usable.filter(isEarlier), stating);
+    const asked = best(earlier, stating);
     const background = asked && stating(asked) >= WANTED && !statement.includes(asked) ? [asked] : [];
     return { ...found, statement, background, isRefused: true };
   }
 
-  const main = proposal && proposal === pointed ? pointed : mainOf(close, proposal, stating);
-  const said = [main];
-  for (const term of [...closes.filter(isCondition), ...terms]) if (addsTo(said, term)) said.push(term);
-  const others = [
-    ...usable.filter((each) => !contradicts([...closes, main], each) && !isObjection(each)),
-    ...closes,
-  ];
-  for (const sentence of others.sort((a, b) => stating(b) - stating(a))) {
-    const isSure = stating(sentence) >= (topicsOf(said).size < 4 ? WANTED : STATING);
-    // A rival proposal or another price would be read as agreed, so these need more than being wanted.
-    const isRival =
-      (isOffer(sentence) && proposal && sentence !== proposal) ||
-      (hasAmount(sentence) && said.some(hasAmount));
-    if (isRival && linkOf(sentence) < RIVAL) continue;
-    if (isSure && said.length < MOST_SENTENCES && addsTo(said, sentence)) said.push(sentence);
-  }
-  const price = !said.some(hasAmount) && priceFor(said, usable.filter(isEarlier), linkOf);
-  const rest = inOrder([...said.slice(1), price]);
-  const isSettled = (sentence) => !isEarlier(sentence) || terms.includes(sentence) || isOffer(sentence);
+  const rest = inOrder(completing(main, { ...exchange, proposal, terms }));
+  const isSettled = (sentence) =>
+    !earlier.includes(sentence) || terms.includes(sentence) || isOffer(sentence);
   return {
     ...found,
     statement: [main, ...rest.filter(isSettled)],
     background: rest.filter((sentence) => !isSettled(sentence)),
   };
 }
-
-const isOffer = ({ text, topics, acts }) =>
-  topics.size > 0 &&
-  text.search(CONDITION) !== 0 &&
-  Math.max(acts.offers, topics.size > 1 && acts.call) > Math.max(0.3, 0.7 * acts.view);
-
-const isObjection = ({ acts, cues }) => acts.view > 0.5 && cues.includes('negation');
 
 /** The talk without any proposal that was dropped, and what led from it to the dropping. */
 function withoutDropped(talk) {
@@ -115,6 +63,41 @@ function withoutDropped(talk) {
     return start < 0 ? [] : talk.slice(start, place + 1);
   });
   return talk.filter((sentence) => !dropped.includes(sentence));
+}
+
+/** The `proposal` that the closes answer, if any, and the `main` sentence: that, or a close that says as much. */
+function answeredBy({ closes, close, earlier, linkOf, stating }) {
+  const standsAlone = close.topics.size >= 3 && stating(close) >= STATING;
+  const linked = best(
+    earlier.filter((each) => isOffer(each) && linkOf(each) >= (standsAlone ? RIVAL : LINKED * 0.75)),
+    (each) => (linkOf(each) + 2 * stating(each)) * (1 + each.acts.offers + each.acts.motion),
+  );
+  const pointed = linked && linkOf(linked) >= RIVAL ? undefined : pointedAt(closes, earlier);
+  if (pointed) return { proposal: pointed, main: pointed };
+
+  const justMade = earlier.slice(-4).findLast((each) => isOffer(each) && each.acts.offers > 0.7);
+  const proposal = linked ?? (standsAlone ? undefined : justMade);
+  const leads =
+    proposal &&
+    !contradicts([close], proposal) &&
+    (proposal.acts.motion > 0.5 || stating(proposal) > 0.7 * stating(close) || close.topics.size < 2);
+  return { proposal, main: leads ? proposal : close };
+}
+
+/** What the main sentence needs beside it: every condition, and then the subject and the amount. */
+function completing(main, { closes, usable, earlier, proposal, terms, linkOf, stating }) {
+  const said = [main];
+  for (const term of [...closes.filter(isCondition), ...terms]) if (addsTo(said, term)) said.push(term);
+  const others = usable.filter((each) => !contradicts([...closes, main], each) && !isObjection(each));
+  for (const sentence of [...others, ...closes].sort((a, b) => stating(b) - stating(a))) {
+    const isSure = stating(sentence) >= (topicsOf(said).size < 4 ? WANTED : STATING);
+    const isRival =
+      (isOffer(sentence) && proposal && sentence !== proposal) ||
+      (hasAmount(sentence) && said.some(hasAmount));
+    if (isRival && linkOf(sentence) < RIVAL) continue;
+    if (isSure && said.length < MOST_SENTENCES && addsTo(said, sentence)) said.push(sentence);
+  }
+  return [...said.slice(1), !said.some(hasAmount) && priceFor(said, earlier, linkOf)];
 }
 
 /** The price that was given for the very thing or firm that a purchase names. */
@@ -130,26 +113,10 @@ function priceFor(said, earlier, linkOf) {
   return price && worth(price) >= 0.25 ? price : null;
 }
 
-/** A motion is minuted in its own words. Otherwise the close is, if it says as much as what it answers. */
-function mainOf(close, proposal, stating) {
-  if (!proposal || contradicts([close], proposal)) return close;
-  return proposal.acts.motion > 0.5 || stating(proposal) > 0.7 * stating(close) || close.topics.size < 2
-    ? proposal
-    : close;
-}
-
 function addsTo(said, sentence) {
   if (said.includes(sentence)) return false;
   const news = sentence.topics.size - sharedCount(sentence.topics, topicsOf(said));
   const isRepeat = sentence.topics.size > 5 && news < sentence.topics.size * 0.4;
   if (isCondition(sentence)) return !isRepeat || !said.some(isCondition);
   return news > 0 && (!isRepeat || (hasAmount(sentence) && !said.some(hasAmount)));
-}
-
-/** "Twelve thousand?" "Eight thousand, and no more": the close names an amount of its own, and none that was asked. */
-function contradicts(closes, sentence) {
-  const [settled, asked] = [closes.flatMap(amountsIn), amountsIn(sentence)];
-  return (
-    settled.length > 0 && asked.length > 0 && !settled.some((a) => asked.some((b) => a.value === b.value))
-  );
 }

@@ -1,4 +1,5 @@
 import { fluency } from '../language/legibility.js';
+import { hasAmount } from './sayings.js';
 
 /** The share of false starts from which talk counts as thinking aloud. Orderly meetings have a fifth of it. */
 const RAMBLING = 0.1;
@@ -21,7 +22,8 @@ export function withSubstanceWeighed(decisions, sentences) {
     const { chance, closes, statement, background, corrections, item } = decision;
     const settles = surest(closes, 'settles');
     if (settles === 1 || corrections.length > 0 || item?.role === 'minutes') return decision;
-    const stating = Math.min(1, surest([...statement, ...background], 'states') / needed);
+    const isPriced = closes.some(({ cues }) => cues.includes('settled')) && statement.some(hasAmount);
+    const stating = isPriced ? 1 : Math.min(1, surest([...statement, ...background], 'states') / needed);
     return { ...decision, chance: Math.min(chance, 1 - looseness * (1 - settles)) * stating ** 2 };
   });
 }

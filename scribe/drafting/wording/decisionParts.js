@@ -2,7 +2,7 @@ import { figuresIn } from '../language/figures.js';
 import { fluency } from '../language/legibility.js';
 import { topicWords, wordCount } from '../language/words.js';
 import { best } from '../reader/exchange.js';
-import { isRefusal } from '../reader/statement.js';
+import { isRefusal } from '../reader/sayings.js';
 import { hasCondition, hasFigure, hasNegation, qualified } from './clauses.js';
 import { newsIn } from './outcomes.js';
 

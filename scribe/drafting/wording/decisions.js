@@ -1,3 +1,4 @@
+import { figuresIn } from '../language/figures.js';
 import { topicWords, wordCount } from '../language/words.js';
 import { withFullAmounts } from './amounts.js';
 import { hasCondition, hasFigure, hasNegation } from './clauses.js';
@@ -7,6 +8,8 @@ import { asSentence, clipped } from './plain.js';
 
 const MOST_WORDS = 70;
 const LONGEST_SUBJECT_WORDS = 9;
+const CONFIRMED_WITHIN = 14;
+const NAMES_MINUTES = /\b(?:minutes|minit)\b/i;
 const CONFIRMING =
   /minutes|minit|confirm|correct|as read|pass|adopt|approved|carried|record|\bsign|\bsah|disahkan|terima/i;
 const AMENDED = /amend|correction|change|typo|pindaan|pembetulan/i;
@@ -16,7 +19,12 @@ const UNAMENDED =
 /** The set sentence for confirming the last minutes, if that is what this decision does. */
 function confirmation({ item, closes, statement, isRefused }, { formulas }) {
   const said = [...statement, ...closes].map(({ text }) => text).join(' ');
-  if (item?.role !== 'minutes' || isRefused || !CONFIRMING.test(said)) return null;
+  if (item?.role !== 'minutes' || isRefused) return null;
+  // Under "Minutes and matters arising" other things are approved too, but later, or with an amount.
+  const isEarly = item.sentences.findIndex(({ index }) => index === closes[0].index) < CONFIRMED_WITHIN;
+  const isBusiness = figuresIn(said).some(({ isAmount }) => isAmount) || !isEarly;
+  if (isBusiness ? !NAMES_MINUTES.test(said) : !CONFIRMING.test(said) && topicWords(said).size > 3)
+    return null;
   const isAmended = AMENDED.test(said) && !UNAMENDED.test(said);
   return asSentence(`${formulas.minutesConfirmed}${isAmended ? `, ${formulas.withAmendment}` : ''}`);
 }

@@ -33,6 +33,8 @@ export function needsSubject(item, text, isMotion = false) {
   if (!item || item.role || item.isInvented) return false;
   const topics = topicWords(text);
   const shared = sharedCount(item.topics, topics);
+  // A wrong title in the text is worse than none, and stays when the outcome is moved.
+  if (item.isGuessed && topics.size >= 3) return false;
   if (isMotion && topics.size >= SELF_SUFFICIENT) return false;
   return shared < Math.min(2, Math.ceil(item.topics.size / 2));
 }
