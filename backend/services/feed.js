@@ -1,4 +1,5 @@
 import { isSecretary } from '#domain/access.js';
+import { keptByVersion } from '../core/keptByVersion.js';
 import { sha256Of } from '../core/secrets.js';
 import { changedMeetings, latestMeetingChange } from '../repositories/meetings.js';
 import { readFact } from '../repositories/serverFacts.js';
@@ -8,6 +9,11 @@ import { dossiersOf } from './dossiers.js';
 import { listProjects } from './projects.js';
 
 const PAGE = 100;
+
+// After one change every phone asks for the same members, and every secretary's for the same shelf.
+const KEPT_WORKSPACES = 16;
+const keptMembers = keptByVersion(KEPT_WORKSPACES);
+const keptShelf = keptByVersion(KEPT_WORKSPACES);
 
 export const listMembers = async (scope, page) =>
   scope.actor.roles.length === 0 ? [] : membersOf(scope, {}, page);
@@ -19,10 +25,16 @@ async function shelfOf(scope) {
   return { projects, documents, digest: sha256Of(ids.join()).slice(0, 16) };
 }
 
-const directoryOf = async (scope, workspace, { projects, documents }) => ({
+const currentShelf = (scope, version) =>
+  isSecretary(scope.actor) ? keptShelf(scope.workspaceId, version, () => shelfOf(scope)) : shelfOf(scope);
+
+const currentMembers = (scope, version) =>
+  scope.actor.roles.length === 0 ? [] : keptMembers(scope.workspaceId, version, () => membersOf(scope));
+
+const directoryOf = async (scope, workspace, version, { projects, documents }) => ({
   workspace,
   roles: scope.actor.roles,
-  members: await listMembers(scope),
+  members: await currentMembers(scope, version),
   projects,
   documents,
   glossary: isSecretary(scope.actor) ? workspace.glossary : [],
@@ -40,6 +52,8 @@ export async function changesSince(scope, cursor) {
   const reset = cursor?.view !== view;
   const known = reset ? { after: 0, directory: -1 } : cursor;
   const workspace = await currentWorkspace(scope);
+  // Read before the lists, so that what is kept under a version is never older than it.
+  const version = `${lastRestore?.at} ${workspace.directoryChange}`;
   const top = known.top ?? (await latestMeetingChange(scope));
   const page = await changedMeetings(scope, {
     after: known.after,
@@ -52,7 +66,8 @@ export async function changesSince(scope, cursor) {
   // For others, which projects they see follows from which meetings they see.
   const shelfMayDiffer = !isSecretary(actor) && page.length > 0 && known.top === undefined;
   const directoryChanged = workspace.directoryChange !== known.directory;
-  const shelf = directoryChanged || shelfMayDiffer ? await shelfOf(scope) : { digest: known.shelf };
+  const shelf =
+    directoryChanged || shelfMayDiffer ? await currentShelf(scope, version) : { digest: known.shelf };
   const lost = known.after > 0 && actor.roles.length > 0 ? page.filter((meeting) => !isSeen(meeting)) : [];
   const more = page.length === PAGE;
   const position = more ? { after: known.after, top, below: page.at(-1).change } : { after: top };
@@ -63,7 +78,7 @@ export async function changesSince(scope, cursor) {
     reset,
     serverTime: new Date().toISOString(),
     lastRestore,
-    directory: sendsDirectory ? await directoryOf(scope, workspace, shelf) : null,
+    directory: sendsDirectory ? await directoryOf(scope, workspace, version, shelf) : null,
     dossiers: await dossiersOf(scope, seen),
     removedMeetingIds: lost.map(({ id }) => id),
   };

@@ -165,3 +165,30 @@ test('a change of roles, or a restore, starts the sync afresh', async () => {
   await writeFact(server.context.db, 'lastRestore', lastRestore);
   expect(await phone.pull()).toMatchObject([{ reset: true, lastRestore }]);
 });
+
+test('a shared directory follows every change, and shows each caller only their part', async () => {
+  const workspace = await server.workspace();
+  const secretary = await workspace.member(['secretary']);
+  const [reviewer, roleless] = [await workspace.member(['reviewer']), await workspace.member([])];
+  const directoryOf = async (person) => (await person.ok.get('/changes')).directory;
+  expect((await directoryOf(secretary)).projects).toEqual([]);
+
+  await secretary.ok.post('/projects', { name: 'Board', type: 'series' });
+  expect((await directoryOf(secretary)).projects).toMatchObject([{ name: 'Board' }]);
+  const seen = await directoryOf(reviewer);
+  expect([seen.roles, seen.projects, seen.members.length]).toEqual([['reviewer'], [], 3]);
+  expect(await directoryOf(roleless)).toMatchObject({ projects: [], members: [] });
+
+  await writeWorkspace(server.context, workspace.id, (scope) =>
+    memberships.updateWhere(scope, { userId: reviewer.userId }, { designation: 'Treasurer' }),
+  );
+  const { members } = await directoryOf(secretary);
+  expect(members.find(({ userId }) => userId === reviewer.userId)).toEqual({
+    id: expect.any(String),
+    userId: reviewer.userId,
+    displayName: expect.any(String),
+    designation: 'Treasurer',
+    roles: ['reviewer'],
+    active: true,
+  });
+});

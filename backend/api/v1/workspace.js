@@ -7,6 +7,7 @@ import { changesSince, listMembers } from '../../services/feed.js';
 import { changeProject, createProject, listProjects } from '../../services/projects.js';
 import { inWorkspace } from '../inWorkspace.js';
 import { after, byId, paged, readCursor, writeCursor } from '../shapes.js';
+import { feedJson } from './feedJson.js';
 
 const feedCursor = z.object({
   view: z.string(),
@@ -27,9 +28,10 @@ export async function workspaceRoutes(app) {
         response: { 200: changes },
       },
     },
-    inWorkspace(async (scope, { query }) => {
+    inWorkspace(async (scope, { query }, reply) => {
       const page = await changesSince(scope, readCursor(query.cursor, feedCursor));
-      return { ...page, cursor: writeCursor(page.cursor) };
+      reply.type('application/json; charset=utf-8');
+      return feedJson({ ...page, cursor: writeCursor(page.cursor) });
     }),
   );
   app.get(
