@@ -6,6 +6,8 @@ export const compressReplies = (app) =>
     encodings: ['gzip'],
     threshold: 8192,
     customTypes: /json|javascript|css/,
-    zlibOptions: { level: 3 },
+    // Up to this size, a stream and its trips to the thread pool cost more than the compressing.
+    syncThreshold: 96 * 1024,
+    zlibOptions: { level: 1, chunkSize: 64 * 1024 },
     globalDecompression: false,
   });
