@@ -8,3 +8,17 @@ export function serializerCompiler({ schema }) {
   let compiled;
   return (reply) => JSON.stringify((compiled ??= z.compile(schema)).parse(reply));
 }
+
+function withoutRules(schema) {
+  const { type, shape, catchall, element, innerType } = schema.def;
+  if (type === 'string') return z.string();
+  if (type === 'array') return z.array(withoutRules(element));
+  if (type === 'nullable' || type === 'optional') return withoutRules(innerType)[type]();
+  if (type !== 'object' || catchall) return schema;
+  return z.object(
+    Object.fromEntries(Object.entries(shape).map(([name, field]) => [name, withoutRules(field)])),
+  );
+}
+
+/** For long lists of rows that were checked as they were stored. Keeps to the schema's fields and types alone. */
+export const storedRowsCompiler = ({ schema }) => serializerCompiler({ schema: withoutRules(schema) });

@@ -20,6 +20,7 @@ import {
   memberSessions,
   relinkMember,
 } from '../../services/identity/index.js';
+import { storedRowsCompiler } from '../serializer.js';
 import { whole } from '../shapes.js';
 import { asAdmin } from './asAdmin.js';
 import { csvReply, invitationReply, linkReply } from './replies.js';
@@ -29,7 +30,10 @@ const params = z.object({ userId: id });
 export async function memberRoutes(app) {
   app.get(
     '',
-    { schema: { summary: 'List members and how they sign in', response: { 200: listOf(rosterEntry) } } },
+    {
+      schema: { summary: 'List members and how they sign in', response: { 200: listOf(rosterEntry) } },
+      serializerCompiler: storedRowsCompiler,
+    },
     asAdmin(async (scope) => whole(await roster(scope))),
   );
   app.post(

@@ -3,6 +3,7 @@ import { actionItem, actionItemChange, newActionItem } from '#domain/actionItems
 import { id, listOf } from '#domain/fields.js';
 import { changeActionItem, createActionItem, listActionItems } from '../../services/actionItems.js';
 import { inWorkspace } from '../inWorkspace.js';
+import { storedRowsCompiler } from '../serializer.js';
 import { after, byId, paged } from '../shapes.js';
 
 const filters = actionItem
@@ -13,7 +14,10 @@ const filters = actionItem
 export async function actionItemRoutes(app) {
   app.get(
     '/action-items',
-    { schema: { summary: 'List action items', querystring: filters, response: { 200: listOf(actionItem) } } },
+    {
+      schema: { summary: 'List action items', querystring: filters, response: { 200: listOf(actionItem) } },
+      serializerCompiler: storedRowsCompiler,
+    },
     inWorkspace((scope, { query }) =>
       paged(query.after, { id }, (page) => listActionItems(scope, { ...query, ...page })),
     ),

@@ -10,6 +10,7 @@ import { changeInvitee, createInvitee, deleteInvitee } from '../../services/invi
 import { deleteMeeting } from '../../services/meetingDeletion.js';
 import { changeMeeting, createMeeting, recordMeetingEvent } from '../../services/meetings.js';
 import { inWorkspace } from '../inWorkspace.js';
+import { storedRowsCompiler } from '../serializer.js';
 import { after, byId, noContent, paged, whole } from '../shapes.js';
 
 const LISTS = {
@@ -32,6 +33,7 @@ export async function meetingRoutes(app) {
         querystring: z.object({ projectId: id.optional(), after }),
         response: { 200: listOf(meeting) },
       },
+      serializerCompiler: storedRowsCompiler,
     },
     inWorkspace((scope, { query }) =>
       paged(query.after, { startsAt: instant, id }, (page) => pageOfMeetings(scope, { ...query, ...page })),
