@@ -1,10 +1,17 @@
-import { PENDING_STATUSES } from '#domain/actionItems.js';
+import { sql } from 'kysely';
+import { actionItem, PENDING_STATUSES } from '#domain/actionItems.js';
 import { isSecretary } from '#domain/access.js';
-import { seenMeetings } from './meetings.js';
-import { actionItems } from './tables.js';
+import { seenAs } from './meetings.js';
+import { actionItems, meetingTies } from './tables.js';
+
+const COLUMNS = Object.keys(actionItem.shape).map((name) =>
+  name === 'projectId' ? 'meetings.projectId' : `actionItems.${name}`,
+);
 
 export function pageOfActionItems(scope, { after, limit, projectId, overdueOn, ...filter }) {
   const { actor } = scope;
+  if (actor.roles.length === 0) return [];
+  const tied = meetingTies.query(scope, { userId: actor.userId }).select('meetingId');
   return actionItems
     .query(scope, filter)
     .innerJoin('meetings', (join) =>
@@ -12,19 +19,13 @@ export function pageOfActionItems(scope, { after, limit, projectId, overdueOn, .
         .onRef('meetings.workspaceId', '=', 'actionItems.workspaceId')
         .onRef('meetings.id', '=', 'meetingId'),
     )
-    .selectAll('actionItems')
-    .select('meetings.projectId')
+    .select(COLUMNS)
     .where('meetings.deletedAt', 'is', null)
     .$if(!isSecretary(actor), (query) =>
       query
-        .where('meetingId', 'in', seenMeetings(scope, {}, ['full', 'minutes', 'glimpse']).select('id'))
-        .where((eb) =>
-          eb('assigneeId', '=', actor.userId).or(
-            'meetingId',
-            'in',
-            seenMeetings(scope, {}, ['full']).select('id'),
-          ),
-        ),
+        // As an array, or the planner would read every meeting to join these few.
+        .where(sql`meetings.id = any(array(${tied}))`)
+        .where((eb) => eb.or([eb('assigneeId', '=', actor.userId), seenAs(actor, ['full'])])),
     )
     .$if(Boolean(projectId), (query) => query.where('meetings.projectId', '=', projectId))
     .$if(Boolean(overdueOn), (query) =>

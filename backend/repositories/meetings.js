@@ -1,5 +1,6 @@
 import { sql } from 'kysely';
 import { isSecretary } from '#domain/access.js';
+import { meeting } from '#domain/meetings.js';
 import { meetings, meetingTies } from './tables.js';
 
 /** Whether a row of `meetings` has a row `r` of this table under it that meets the condition. */
@@ -7,25 +8,31 @@ export const inMeeting = (table, condition) => sql`exists (
   select from ${sql.table(table)} r
   where r.workspace_id = meetings.workspace_id and r.meeting_id = meetings.id and ${condition})`;
 
+/** Each way to see a meeting, widest first, with the condition on which a person does. */
+const SIGHTS = {
+  full: (me) => sql`${me} = any(meetings.approver_ids)
+    or ${inMeeting('invitees', sql`r.user_id = ${me}`)}
+    or ${inMeeting('reviewRequests', sql`r.reviewer_id = ${me}`)}
+    or ${inMeeting('minutesVersions', sql`r.status <> 'draft' and ${me} = any(r.approver_ids)`)}`,
+  minutes: (me) => sql`meetings.status = 'closed' and exists (
+    select from projects p
+    where p.workspace_id = meetings.workspace_id and p.id = meetings.project_id and ${me} = any(p.reader_ids))`,
+  glimpse: (me) => inMeeting('actionItems', sql`r.assignee_id = ${me}`),
+};
+const ALL_SIGHTS = Object.keys(SIGHTS);
+
 /**
  * How much of a meeting the actor sees: `full`; its approved `minutes` alone, as a reader of its series;
- * a `glimpse`, as the assignee of one of its actions; or null.
+ * a `glimpse`, as the assignee of one of its actions; or null. Sights narrower than any `wanted` are left
+ * out, since planning them takes longer than running the query.
  */
-function sightOf(actor) {
+function sightOf(actor, wanted = ALL_SIGHTS) {
   if (isSecretary(actor)) return sql`'full'`;
   if (actor.roles.length === 0) return sql`null`;
   const me = sql`${actor.userId}::uuid`;
-  return sql`case
-    when ${me} = any(meetings.approver_ids)
-      or ${inMeeting('invitees', sql`r.user_id = ${me}`)}
-      or ${inMeeting('reviewRequests', sql`r.reviewer_id = ${me}`)}
-      or ${inMeeting('minutesVersions', sql`r.status <> 'draft' and ${me} = any(r.approver_ids)`)} then 'full'
-    when meetings.status = 'closed' and exists (
-      select from projects p
-      where p.workspace_id = meetings.workspace_id and p.id = meetings.project_id and ${me} = any(p.reader_ids)
-    ) then 'minutes'
-    when ${inMeeting('actionItems', sql`r.assignee_id = ${me}`)} then 'glimpse'
-  end`;
+  const tried = ALL_SIGHTS.slice(0, ALL_SIGHTS.findLastIndex((sight) => wanted.includes(sight)) + 1);
+  const cases = tried.map((sight) => sql`when ${SIGHTS[sight](me)} then ${sql.lit(sight)}`);
+  return sql`case ${sql.join(cases, sql` `)} end`;
 }
 
 /** A select on the meetings that may concern the actor, which for most people are few. */
@@ -40,7 +47,8 @@ const candidates = (scope, filter) =>
       ),
     );
 
-const seenAs = (actor, sights) => sql`${sightOf(actor)}::text in (${sql.join(sights)})`;
+/** Whether the actor sees a row of `meetings` in one of these ways. */
+export const seenAs = (actor, sights) => sql`${sightOf(actor, sights)}::text in (${sql.join(sights)})`;
 const withSight = (query, actor) =>
   query.selectAll('meetings').select(sql`${sightOf(actor)}::text`.as('sight'));
 
@@ -54,7 +62,7 @@ export const findWithSight = (scope, id) =>
 
 export function pageOfMeetings(scope, { projectId, after, limit }) {
   return seenMeetings(scope, projectId && { projectId })
-    .selectAll()
+    .select(Object.keys(meeting.shape))
     .$if(Boolean(after), (query) => query.where(sql`(starts_at, id) < (${after[0]}, ${after[1]})`))
     .orderBy('startsAt', 'desc')
     .orderBy('id', 'desc')
