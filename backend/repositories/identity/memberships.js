@@ -32,6 +32,16 @@ export async function addressesOfMembers(scope, emails) {
   return rows.map(({ email }) => email);
 }
 
+const JOINED = sql`case when provider_id is null then not awaiting_link else subject is not null end`.as(
+  'joined',
+);
+
+/** Every member with their address and whether they have joined. */
+export const memberStandings = (scope) =>
+  withAccounts(scope)
+    .select(['displayName', 'email', 'designation', 'roles', 'admin', 'active', JOINED])
+    .execute();
+
 /** Members with what their accounts and sessions tell of how they sign in. */
 export const signInFacts = (scope, filter) =>
   withAccounts(scope, filter)
@@ -47,7 +57,7 @@ export const signInFacts = (scope, filter) =>
     .select([
       'email',
       'providerId',
-      sql`case when provider_id is null then not awaiting_link else subject is not null end`.as('joined'),
+      JOINED,
       sql`authenticator is not null`.as('authenticator'),
       sql`coalesce((select max(last_used_at) from sessions where user_id = accounts.user_id), last_seen_at)`.as(
         'lastSeenAt',

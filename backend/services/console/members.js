@@ -5,6 +5,7 @@ import {
   keepNameInMinutedMeetings,
   releaseOpenActions,
 } from '../../repositories/console/departures.js';
+import { memberStandings } from '../../repositories/identity/memberships.js';
 import { memberships } from '../../repositories/tables.js';
 import { audit } from '../audit.js';
 import { forgetIfUnattached, signInStates } from '../identity/index.js';
@@ -12,19 +13,21 @@ import { changedFields } from './changedFields.js';
 import { csvLines } from './csv.js';
 
 const alphabet = new Intl.Collator('en');
+const byName = (a, b) => alphabet.compare(a.displayName, b.displayName);
 
 /** Every member, or those who match `filter`, with how they sign in. */
-export const roster = async (scope, filter) =>
-  (await signInStates(scope, filter)).sort((a, b) => alphabet.compare(a.displayName, b.displayName));
+export const roster = async (scope, filter) => (await signInStates(scope, filter)).sort(byName);
 
 export async function rosterCsv(scope) {
-  const rows = (await roster(scope)).map((member) => [
-    member.displayName,
-    member.email,
-    member.designation,
-    grantsOf(member).join(', '),
-    statusOf(member),
-  ]);
+  const rows = (await memberStandings(scope))
+    .sort(byName)
+    .map((member) => [
+      member.displayName,
+      member.email,
+      member.designation,
+      grantsOf(member).join(', '),
+      statusOf(member),
+    ]);
   return csvLines([['Name', 'Email', 'Designation', 'Roles', 'Status'], ...rows]);
 }
 
