@@ -105,6 +105,16 @@ test('the date of the next meeting is not the deadline of the last action', asyn
   expect(actions).toMatchObject([{ owner: 'Kumar a/l Samy', dueDate: null }]);
 });
 
+test('the last word on a deadline stands, and a unit is not its spokesman', async () => {
+  const talk = [
+    'Rosli bin Ahmad: Legal Department to review the lease by the end of the month.',
+    'Aina binti Omar: That is too late for the landlord.',
+    'Rosli bin Ahmad: By Friday, then.',
+    'Aina binti Omar: Understood.',
+  ];
+  expect((await draft(talk)).actions).toMatchObject([{ owner: null, dueDate: '2027-04-16' }]);
+});
+
 test('summing up at the end repeats no action', async () => {
   const closing = ['To recap the actions.', 'Kumar will order the generator by Friday.'];
   expect((await draft([...GENERATOR, ...PARKING, ...closing])).actions).toHaveLength(1);
@@ -196,7 +206,10 @@ test('a show of every hand carries a motion whose verdict was misheard', async (
 
 test('an item that nobody raised takes none of the talk around it', async () => {
   const agenda = ['Generator', 'Trademark renewal', 'Staff parking'];
-  const aside = ['Anyway, another thing.', 'The diesel tank behind it is rusty, and holds only two hundred litres.'];
+  const aside = [
+    'Anyway, another thing.',
+    'The diesel tank behind it is rusty, and holds only two hundred litres.',
+  ];
   const { sections } = await draft([...GENERATOR, ...aside, ...PARKING], { agenda });
   expect(sections.map(({ body }) => Boolean(body))).toEqual([true, false, true]);
 });

@@ -97,7 +97,8 @@ const READINGS = [
   ],
   [`(?:last ${WEEKDAY}|${WEEKDAY} (?:lepas|lalu))`, () => null],
   [`(?:next week,? |minggu ${NEXT},? )(?:on |hari )?(${WEEKDAY})`, (m, name) => sure(nextWeeks(m, name))],
-  [`(${WEEKDAY}) (?:next week|minggu ${NEXT})`, (m, name) => sure(nextWeeks(m, name))],
+  [`(${WEEKDAY}) (?:(?:of )?next week|minggu ${NEXT})`, (m, name) => sure(nextWeeks(m, name))],
+  [`(${WEEKDAY}) week`, ({ today }, name) => sure(addDays(nextDay(today, weekdayOf(name)), 7))],
   [`next (${WEEKDAY})|(${WEEKDAY}) ${NEXT}`, (m, english, malay) => unsure(nextWeeks(m, english ?? malay))],
   [
     `(?:this (?:coming )?|hari )?(${WEEKDAY})(?: ini| ni| this week)?`,

@@ -11,6 +11,8 @@ test.each([
   ['esok pagi', '2027-04-15'],
   ['lusa', '2027-04-16'],
   ['by this Friday', '2027-04-16'],
+  ['Friday of next week', '2027-04-23'],
+  ['by Friday week', '2027-04-23'],
   ['Jumaat ni', '2027-04-16'],
   ['by Wednesday', '2027-04-21'],
   ['Tuesday next week', '2027-04-20'],

@@ -1,7 +1,8 @@
 import { findTimes } from '../language/dueDates.js';
 import { fluency } from '../language/legibility.js';
-import { topicWords, wordCount } from '../language/words.js';
+import { wordCount } from '../language/words.js';
 import { cuesIn } from '../tagger/cues.js';
+import { deadlineOf, isOnlyATime } from './deadlines.js';
 import { after, before, best, isFact, isLaughedOff, POSSIBLE, SURE, upTo } from './exchange.js';
 import { LINKED } from './links.js';
 import { ownerOf } from './owners.js';
@@ -34,35 +35,25 @@ export function findActions(sentences, meeting, links) {
     const { requests } = action;
     const next = actions.slice(place + 1, place + 4).find(({ chance }) => chance >= SURE)?.requests[0];
     const following = upTo(
-      after(sentences, requests.at(-1), 4),
+      after(sentences, requests.at(-1), 5),
       (sentence) => sentence === next || TAKING_LEAVE.test(sentence.text),
     );
-    const isDeadline = (sentence, distance) =>
-      distance < 3 && timesIn(sentence).length > 0 && isOnlyATime(sentence, timesIn(sentence));
+    const isDeadline = (sentence) => timesIn(sentence).length > 0 && isOnlyATime(sentence, timesIn(sentence));
     const replies = following.filter(
-      (sentence, distance) =>
+      (sentence) =>
         links.chance(requests, sentence) >=
-        (sentence.acts.acceptance > 0.35 || isDeadline(sentence, distance) ? LINKED / 2 : LINKED),
+        (isDeadline(sentence) || sentence.acts.acceptance > 0.35 ? LINKED / 2 : LINKED),
     );
-    const asked = requests.map(timesIn);
-    // A day that a reply mentions in passing does not move a deadline already given.
-    const isOffer = (reply) =>
-      asked.flat().length === 0 ||
-      isOnlyATime(reply, timesIn(reply)) ||
-      timesIn(reply).some((time) => time.isDeadline);
-    const due = dueOf([...asked, ...replies.filter(isOffer).map(timesIn)]);
+    const asides = following.filter(
+      (sentence) => !sentence.text.endsWith('?') && links.chance(requests, sentence) >= LINKED / 4,
+    );
     return {
       ...action,
       chance: action.chance * Math.max(...requests.map((request) => plausibility(request, timesIn(request)))),
       replies,
       context: contextOf(sentences, requests, links),
       owner: ownerOf(sentences, requests, replies),
-      dueDate: due?.dueDate ?? null,
-      dueWords: asked
-        .flat()
-        .map(({ words }) => words)
-        .join(' '),
-      isDateUnclear: due?.unclear,
+      ...deadlineOf({ requests, replies, asides }, timesIn),
     };
   });
 }
@@ -89,22 +80,6 @@ function plausibility({ text, people, marked }, times) {
     !cues.some((cue) => DIRECTING.includes(cue) || (cue === 'task' && !cues.includes('past')));
   return (
     (isLong ? 0.55 : 1) * (isHedged ? 0.55 : 1) * (isUndirected ? 0.6 : 1) * Math.min(1, fluency(text) + 0.2)
-  );
-}
-
-const isOnlyATime = ({ topics }, times) =>
-  topics.size - topicWords(times.map(({ words }) => words).join(' ')).size <= 1;
-
-/** The last word on the date stands. Within a sentence, a day of the month outranks a weekday said beside it. */
-function dueOf(timesBySentence) {
-  const said =
-    timesBySentence.findLast((times) => times.some(({ dueDate }) => dueDate)) ?? timesBySentence.flat();
-  const dated = said.filter(({ dueDate }) => dueDate);
-  return (
-    dated.find(({ isDeadline }) => isDeadline) ??
-    dated.find(({ words }) => /\d/.test(words)) ??
-    dated.at(-1) ??
-    said[0]
   );
 }
 

@@ -8,6 +8,8 @@ const BARE_PROMISE =
   /\b(?:saya|kami|I)\b(?!'d| (?:nak|mahu|hendak|minta|mohon|harap|rasa|ingin|beri|serah\w*|cadang\w*|want|need|would|think|suggest|expect|hope|ask)\b)(?<!(?:kepada|pada|bagi|dengan|kat|jumpa|meja|update|whatsapp|maklumkan|beritahu) (?:saya|kami|I))/i;
 const ASKS_ANOTHER = /\b(?:you|awak|please|tolong|sila|diminta)\b(?<!(?:to|for|send|give|let) you)/i;
 const NOBODY = /\b(?:some(?:one|body)|one of us|who|siapa|ada orang)\b/i;
+const UNIT_AS_DOER =
+  /^(?:\w+, )?(?:[Tt]he )?(?!(?:I|We|You|It|That|This|Saya|Kami|Kita)\b)(?:\p{Lu}[\p{L}-]+ )+(?:(?:is |are )?to|will|akan|diminta|hendaklah) /u;
 const NOT_THE_DOER =
   /\b(?:to|with|from|for|and|copy|cc|tell|inform|see|call|email|give|send|thanks?(?: you)?|kepada|pada|kat|dengan|daripada|bersama|untuk|jumpa|hubungi|maklumkan|terima kasih),? $/i;
 
@@ -30,6 +32,7 @@ export function ownerOf(sentences, requests, replies) {
   if (named && !isAnswered) return null;
 
   const [first] = requests;
+  if (UNIT_AS_DOER.test(first.text) && !isPromise(first)) return null;
   const promise = [...requests, ...replies].find(isPromise);
   if (!promise && [...requests, ...replies].some(({ text }) => NOBODY.test(text))) return null;
   // "Surat itu saya hantar." "Baik." Either speaker may be the one who is to do it.
