@@ -1,7 +1,7 @@
 import { chanceOf, oddsOf } from '../judges/forest.js';
 import { raisedFacts } from '../judges/raised.js';
 import { belongingFacts, stretchesOf } from '../judges/stretches.js';
-import { sharedCount, wordCount } from '../language/words.js';
+import { sharedCount, topicWords, wordCount } from '../language/words.js';
 
 const BEAM = 40;
 /** Besides the items in turn, a path may only jump to those that fit the stretch best. */
@@ -59,9 +59,15 @@ export function findPath(sentences, { items, members }, judge) {
 function noteBareTitles(sentences, items) {
   const said = new Set();
   for (const { topics, text, acts } of sentences) {
-    const isTitle = (item) => !item.role && sharedCount(topics, item.topics) === topics.size;
-    const isFresh = topics.size > 0 && sharedCount(topics, said) === 0;
-    if (isFresh && wordCount(text) <= 6 && items.some(isTitle)) acts.opens = Math.max(acts.opens, 0.8);
+    const isFreshTitle = (words) =>
+      words.size > 0 &&
+      sharedCount(words, said) === 0 &&
+      items.some((item) => !item.role && sharedCount(words, item.topics) === words.size);
+    // A recogniser often runs the opening together with what came before.
+    const clauses = text.split(', ').filter((clause) => wordCount(clause) <= 4);
+    const isBare = wordCount(text) <= 6 && isFreshTitle(topics);
+    if (isBare || (wordCount(text) <= 12 && clauses.map(topicWords).some(isFreshTitle)))
+      acts.opens = Math.max(acts.opens, 0.8);
     for (const word of topics) said.add(word);
   }
 }
