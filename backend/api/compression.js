@@ -8,6 +8,6 @@ export const compressReplies = (app) =>
     customTypes: /json|javascript|css/,
     // Up to this size, a stream and its trips to the thread pool cost more than the compressing.
     syncThreshold: 96 * 1024,
-    zlibOptions: { level: 1, chunkSize: 64 * 1024 },
+    zlibOptions: { level: 3, chunkSize: 64 * 1024 },
     globalDecompression: false,
   });
