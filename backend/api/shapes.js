@@ -25,6 +25,12 @@ export async function paged(cursor, fields, fetch, limit = 100) {
   return { items, next: items.length === limit ? writeCursor(position()) : null };
 }
 
+/** For a handler to return text that is JSON already. */
+export function asJson(reply, text) {
+  reply.type('application/json; charset=utf-8');
+  return text;
+}
+
 /** Sends a file as a download, so that nothing a user supplied ever runs as a page. */
 export function download(reply, name, type, body) {
   const encoded = encodeURIComponent(name).replace(

@@ -12,7 +12,7 @@ import {
 import { id, listOf } from '#domain/fields.js';
 import { session } from '#domain/identity.js';
 import { importMembers, previewImport } from '../../services/console/memberImport.js';
-import { changeMember, removeInvited, roster, rosterCsv } from '../../services/console/members.js';
+import { changeMember, removeInvited, rosterCsv, rosterJson } from '../../services/console/members.js';
 import {
   createMemberLink,
   endMemberSession,
@@ -20,8 +20,7 @@ import {
   memberSessions,
   relinkMember,
 } from '../../services/identity/index.js';
-import { storedRowsCompiler } from '../serializer.js';
-import { whole } from '../shapes.js';
+import { asJson, whole } from '../shapes.js';
 import { asAdmin } from './asAdmin.js';
 import { csvReply, invitationReply, linkReply } from './replies.js';
 
@@ -32,9 +31,8 @@ export async function memberRoutes(app) {
     '',
     {
       schema: { summary: 'List members and how they sign in', response: { 200: listOf(rosterEntry) } },
-      serializerCompiler: storedRowsCompiler,
     },
-    asAdmin(async (scope) => whole(await roster(scope))),
+    asAdmin(async (scope, _request, reply) => asJson(reply, await rosterJson(scope))),
   );
   app.post(
     '',

@@ -1,4 +1,5 @@
 import { describe, expect, test } from 'vitest';
+import { rosterEntry } from '#domain/console.js';
 import { testServer } from '../../testing/testServer.js';
 import { csvRows, openBoard, opensLink, refusal } from './testing/board.js';
 
@@ -19,6 +20,19 @@ test('an invited person is listed at once, and a new link cancels the old one', 
 
   const link = await admin.ok.post(at(ravi, '/link'));
   expect([await opensLink(server, ravi.link.url), await opensLink(server, link.url)]).toEqual([false, true]);
+});
+
+test('the list holds whole entries and nothing else, in alphabetical order', async () => {
+  const { admin, listed } = await openBoard(server);
+  const displayName = 'élise "Li" \\ 李';
+  await admin.ok.post('/console/members', { ...RAVI, displayName });
+  const entries = await listed('/members');
+  expect(entries.map((entry) => rosterEntry.parse(entry))).toEqual(entries);
+  expect(entries).toMatchObject([
+    { displayName, way: 'password', authenticator: false, lastSeenAt: null },
+    { displayName: 'Farid', lastSeenAt: expect.stringMatching(/\.\d{3}Z$/) },
+    { displayName: 'Siti' },
+  ]);
 });
 
 test('only an unanswered invitation can be withdrawn', async () => {

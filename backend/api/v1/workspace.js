@@ -6,7 +6,7 @@ import { newProject, project, projectChange } from '#domain/projects.js';
 import { changesSince, listMembers } from '../../services/feed.js';
 import { changeProject, createProject, listProjects } from '../../services/projects.js';
 import { inWorkspace } from '../inWorkspace.js';
-import { after, byId, paged, readCursor, writeCursor } from '../shapes.js';
+import { after, asJson, byId, paged, readCursor, writeCursor } from '../shapes.js';
 import { feedJson } from './feedJson.js';
 
 const feedCursor = z.object({
@@ -30,8 +30,7 @@ export async function workspaceRoutes(app) {
     },
     inWorkspace(async (scope, { query }, reply) => {
       const page = await changesSince(scope, readCursor(query.cursor, feedCursor));
-      reply.type('application/json; charset=utf-8');
-      return feedJson({ ...page, cursor: writeCursor(page.cursor) });
+      return asJson(reply, feedJson({ ...page, cursor: writeCursor(page.cursor) }));
     }),
   );
   app.get(

@@ -1,4 +1,5 @@
 import { sql } from 'kysely';
+import { rosterEntry } from '#domain/console.js';
 import { enterAsUser } from '../../core/database.js';
 import { memberships } from '../tables.js';
 
@@ -32,18 +33,20 @@ export async function addressesOfMembers(scope, emails) {
   return rows.map(({ email }) => email);
 }
 
-const JOINED = sql`case when provider_id is null then not awaiting_link else subject is not null end`.as(
-  'joined',
-);
+const JOINED = sql`case when provider_id is null then not awaiting_link else subject is not null end`;
 
 /** Every member with their address and whether they have joined. */
 export const memberStandings = (scope) =>
   withAccounts(scope)
-    .select(['displayName', 'email', 'designation', 'roles', 'admin', 'active', JOINED])
+    .select(['displayName', 'email', 'designation', 'roles', 'admin', 'active', JOINED.as('joined')])
     .execute();
 
-/** Members with what their accounts and sessions tell of how they sign in. */
-export const signInFacts = (scope, filter) =>
+const LAST_SEEN = sql`to_char(
+  coalesce((select max(last_used_at) from sessions where user_id = accounts.user_id), last_seen_at) at time zone 'UTC',
+  'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`;
+
+// Inviting an address must tell nothing about an account that it has in another workspace.
+const withSignIn = (scope, filter) =>
   withAccounts(scope, filter)
     .select([
       'memberships.id',
@@ -56,12 +59,25 @@ export const signInFacts = (scope, filter) =>
     ])
     .select([
       'email',
-      'providerId',
-      JOINED,
-      sql`authenticator is not null`.as('authenticator'),
-      sql`coalesce((select max(last_used_at) from sessions where user_id = accounts.user_id), last_seen_at)`.as(
-        'lastSeenAt',
-      ),
+      sql`case when provider_id is null then 'password' else 'provider' end`.as('way'),
+      JOINED.as('joined'),
+      sql`${JOINED} and authenticator is not null`.as('authenticator'),
+      sql`case when ${JOINED} then ${LAST_SEEN} end`.as('lastSeenAt'),
+    ]);
+
+/** The members who match `filter`, with how each signs in, and whether they have yet. */
+export const signInStates = (scope, filter) => withSignIn(scope, filter).execute();
+
+// Raw, so that the names stay in camel case.
+const ENTRY = Object.keys(rosterEntry.shape).map((name) => sql`${sql.ref(name)} as ${sql.raw(`"${name}"`)}`);
+
+/** Every member's name, and their `rosterEntry` as `json`: thousands of rows would hold up the API's one thread. */
+export const signInStatesAsJson = (scope) =>
+  scope.trx
+    .selectFrom(withSignIn(scope).as('member'))
+    .select([
+      'displayName',
+      sql`(select row_to_json(entry)::text from (select ${sql.join(ENTRY)}) entry)`.as('json'),
     ])
     .execute();
 

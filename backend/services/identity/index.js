@@ -6,7 +6,6 @@ export {
   memberSessions,
   relinkMember,
   requireAuthenticator,
-  signInStates,
 } from './members.js';
 export {
   createOperatorLink,

@@ -1,6 +1,6 @@
 import { conflict, found, notFound } from '../../core/problems.js';
 import { accountOf, removeAccount, updateAccount } from '../../repositories/identity/accounts.js';
-import { membershipsOfUser, signInFacts } from '../../repositories/identity/memberships.js';
+import { membershipsOfUser } from '../../repositories/identity/memberships.js';
 import { sessionsOf } from '../../repositories/identity/sessions.js';
 import { removeTickets } from '../../repositories/identity/tickets.js';
 import { updateUser } from '../../repositories/identity/users.js';
@@ -10,18 +10,6 @@ import { audit } from '../audit.js';
 import { markChangedHands, NO_SIGNATURE, requireFreeAddress, revokeAccess } from './accounts.js';
 import { issueLink, requireOnlyHere } from './links.js';
 import { endSession } from './sessions.js';
-
-/** The members who match `filter`, with how each signs in, and whether they have yet. */
-export async function signInStates(scope, filter) {
-  // Inviting an address must tell nothing about an account that it has in another workspace.
-  return (await signInFacts(scope, filter)).map((member) =>
-    Object.assign(member, {
-      way: member.providerId ? 'provider' : 'password',
-      authenticator: member.joined && member.authenticator,
-      lastSeenAt: member.joined ? member.lastSeenAt : null,
-    }),
-  );
-}
 
 async function findMember(scope, userId) {
   const { awaitingLink } = found(await memberships.first(scope, { userId }));
