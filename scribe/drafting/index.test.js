@@ -45,6 +45,12 @@ test('drafts a resolution with its condition, an action with its owner and date,
   expect(summary).toContain(text);
 });
 
+test('announcing an item is no part of its discussion', async () => {
+  const talk = GENERATOR.with(0, 'The first item is the standby diesel generator.');
+  const { sections } = await draft(talk, { agenda: AGENDA });
+  expect(sections[0].body).toMatch(/^(?!.*first item).*RM60,000/s);
+});
+
 test('a lost motion is discussion, not an outcome, under an item taken out of order', async () => {
   const result = await draft([...PARKING, ...GENERATOR.with(0, 'Now the generator.')], { agenda: AGENDA });
   expect(settled(result).map(({ agendaOrder }) => agendaOrder)).toEqual([1]);

@@ -49,12 +49,15 @@ function kindOf({ acts, text }) {
     : best(['report', 'view', 'recap'], (kind) => acts[kind] + (kind === 'view' ? acts.offers / 2 : 0));
 }
 
+/** Announcing an item is no point of it, and the words of a motion would read as its having been carried. */
+const NO_POINT =
+  /\?$|\bresolved that\b|\b(?:first|second|third|next|last|final) (?:agenda )?item\b|\b(?:perkara|agenda) (?:pertama|kedua|ketiga|seterusnya|berikutnya|terakhir)\b/i;
+
+const isTelling = ({ topics, text }) => topics.size > (/\d/.test(text) ? 0 : 2) && !NO_POINT.test(text);
+
 /** The sentences that say most about the item, without saying the same thing twice. */
 function mainPoints(sentences, item, wanted) {
-  const telling = sentences.filter(
-    // The words of a motion would read as its having been carried.
-    ({ topics, text }) => topics.size > (/\d/.test(text) ? 0 : 2) && !/\?$|\bresolved that\b/i.test(text),
-  );
+  const telling = sentences.filter(isTelling);
   if (telling.length === 0) return [];
   const theme = centroid([...telling.map(({ meaning }) => meaning), ...(item.meaning ? [item.meaning] : [])]);
   // Small talk comes in runs, so a plain statement in the middle of one is likely to be part of it.
