@@ -15,7 +15,7 @@ function belongingExamples({ sentences, agenda: { items, members } }) {
 }
 
 /** Nearly every item of the training talk is raised, so each agenda is given one from another meeting. */
-export function raisedExamples(readings, belonging, random) {
+function raisedExamples(readings, belonging, random) {
   const pick = (list) => list[Math.floor(random() * list.length)];
   return [...readings, ...readings].flatMap(({ meeting, sentences, agenda: { items, members } }) => {
     const alike = readings.filter(

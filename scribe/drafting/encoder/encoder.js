@@ -6,7 +6,7 @@ import ort from 'onnxruntime-node';
 import { convertOnce } from '../../models/graph.js';
 import { fetchModel } from '../../models/hub.js';
 import { writeBertGraph } from './bertGraph.js';
-import { normalised } from './vectors.js';
+import { normalised } from '../../models/vectors.js';
 
 export const ENCODER_NAME = 'sentence-transformers/paraphrase-multilingual-MiniLM-L12-v2';
 export const ENCODER_WIDTH = 384;

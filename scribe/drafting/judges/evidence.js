@@ -1,4 +1,4 @@
-import { dot } from '../encoder/vectors.js';
+import { dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
 import { wordingOf } from './traits.js';
 

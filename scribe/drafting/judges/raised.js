@@ -1,4 +1,4 @@
-import { dot } from '../encoder/vectors.js';
+import { dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
 import { announcementOf } from '../reader/agendaRoles.js';
 import { topicsOf } from '../reader/exchange.js';
@@ -23,6 +23,7 @@ function cohesionOf(talk, other) {
  * raised, or has only taken a part of its neighbour's talk.
  */
 export function raisedFacts(sentences, items) {
+  const wholeTheme = themeOf(sentences);
   return items.flatMap((item) => {
     const talk = sentences.filter((sentence) => sentence.item === item);
     if (item.role || talk.length === 0) return [];
@@ -53,7 +54,7 @@ export function raisedFacts(sentences, items) {
         announced: talk.slice(0, 3).some(({ text }) => announcementOf(item.title)(text)),
         theme: dot(theme, item.meaning),
         themeLead: dot(theme, item.meaning) - most(others.map(({ meaning }) => dot(theme, meaning))),
-        themeGain: dot(theme, item.meaning) - dot(themeOf(sentences), item.meaning),
+        themeGain: dot(theme, item.meaning) - dot(wholeTheme, item.meaning),
         likest: most(talk.map(likenessOf)),
         openingLikeness: most(talk.slice(0, 3).map(likenessOf)),
       },

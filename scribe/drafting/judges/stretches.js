@@ -1,4 +1,4 @@
-import { centroid, dot } from '../encoder/vectors.js';
+import { centroid, dot } from '../../models/vectors.js';
 import { COUNT, countOf } from '../language/figures.js';
 import { announcementOf, ROLE_NAMES } from '../reader/agendaRoles.js';
 
@@ -66,6 +66,7 @@ export function belongingFacts(stretches, items, members) {
   const uses = new Map();
   for (const { topics } of items) for (const word of topics) uses.set(word, (uses.get(word) ?? 0) + 1);
   const signs = items.map((item) => signsOf(item, sentences, uses));
+  const wordsInAll = signs.map(({ words }) => sum(words));
 
   const table = stretches.map((stretch) => {
     const [first] = stretch;
@@ -106,7 +107,7 @@ export function belongingFacts(stretches, items, members) {
         openingLikeness: most(over('likeness', opening)),
         words: sum(over('words', stretch)),
         wordsAhead: sum(over('words', ahead)),
-        wordsShare: sum(over('words', ahead)) / (sum(signs[place].words) + 1),
+        wordsShare: sum(over('words', ahead)) / (wordsInAll[place] + 1),
         openerWords: signs[place].words[first.index],
         openerShare: signs[place].words[first.index] / (first.topics.size || 1),
         wordsBefore: before('words'),

@@ -1,4 +1,4 @@
-import { dot } from '../encoder/vectors.js';
+import { dot } from '../../models/vectors.js';
 import { findTimes } from '../language/dueDates.js';
 import { figuresIn } from '../language/figures.js';
 import { fluency } from '../language/legibility.js';

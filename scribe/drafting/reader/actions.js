@@ -1,7 +1,6 @@
 import { findTimes } from '../language/dueDates.js';
 import { fluency } from '../language/legibility.js';
 import { wordCount } from '../language/words.js';
-import { cuesIn } from '../tagger/cues.js';
 import { deadlineOf, isOnlyATime } from './deadlines.js';
 import { after, before, best, isFact, isLaughedOff, POSSIBLE, SURE, upTo } from './exchange.js';
 import { LINKED } from './links.js';
@@ -70,9 +69,8 @@ function mayAssign(sentences, sentence) {
 const DIRECTING = ['ask', 'commit', 'need', 'future', 'someone'];
 
 /** Work is handed out in a short, plain sentence. A long or hedged one is more often someone describing their plans. */
-function plausibility({ text, people, marked }, times) {
+function plausibility({ text, cues, people, marked }, times) {
   if (marked || people.some(({ index }) => index === 0)) return 1;
-  const cues = cuesIn(text);
   const isLong = wordCount(text) > 22 && people.length === 0 && !times.some(({ dueDate }) => dueDate);
   const isHedged = cues.includes('hedge');
   const isUndirected =

@@ -17,8 +17,8 @@ function dayOf(times) {
 }
 
 /**
- * An action's `dueDate`, whether that `isDateUnclear`, and the `dueWords` of its requests. The last word on
- * the date stands. `asides` are later sentences that may be about it, but are not surely so.
+ * An action's `dueDate`, and whether that `isDateUnclear`. The last word on the date stands.
+ * `asides` are later sentences that may be about it, but are not surely so.
  */
 export function deadlineOf({ requests, replies, asides }, timesIn) {
   const asked = requests.flatMap(timesIn);
@@ -41,6 +41,5 @@ export function deadlineOf({ requests, replies, asides }, timesIn) {
   return {
     dueDate: isHaggled ? null : (due?.dueDate ?? null),
     isDateUnclear: isHaggled || due?.unclear,
-    dueWords: asked.map(({ words }) => words).join(' '),
   };
 }

@@ -1,8 +1,7 @@
-import { centroid, dot } from '../encoder/vectors.js';
+import { centroid, dot } from '../../models/vectors.js';
 import { figuresIn } from '../language/figures.js';
 import { legibility, SUPPOSING } from '../language/legibility.js';
 import { sharedCount } from '../language/words.js';
-import { cuesIn } from '../tagger/cues.js';
 import { eventsIn, OUT_OF_TIME } from './events.js';
 import { best, SURE } from './exchange.js';
 
@@ -42,8 +41,8 @@ export function discussionOf(item, { decisions, actions }) {
   };
 }
 
-function kindOf({ acts, text }) {
-  const isPutForward = acts.offers > 0.5 && cuesIn(text).some((cue) => cue === 'propose' || cue === 'move');
+function kindOf({ acts, cues }) {
+  const isPutForward = acts.offers > 0.5 && cues.some((cue) => cue === 'propose' || cue === 'move');
   return isPutForward
     ? 'proposal'
     : best(['report', 'view', 'recap'], (kind) => acts[kind] + (kind === 'view' ? acts.offers / 2 : 0));

@@ -1,5 +1,4 @@
 import { wordCount } from '../language/words.js';
-import { cuesIn } from '../tagger/cues.js';
 import { best, SURE } from './exchange.js';
 
 export const OUT_OF_TIME =
@@ -38,10 +37,10 @@ const IS_BORNE_OUT = {
     chance > (cues.includes('defer') ? 0.3 : 0.55),
 };
 
-function eventOf({ acts, text, revises, item }) {
+function eventOf({ acts, cues, text, revises, item }) {
   if (revises) return 'revised';
   const kind = best(Object.keys(IS_BORNE_OUT), (event) => acts[event]);
-  return acts[kind] > 0.2 && IS_BORNE_OUT[kind](acts[kind], cuesIn(text), text, item) ? kind : null;
+  return acts[kind] > 0.2 && IS_BORNE_OUT[kind](acts[kind], cues, text, item) ? kind : null;
 }
 
 /** What is no outcome and yet belongs in the record: interests, dissent, lost motions, deferrals and changes of mind. */

@@ -1,4 +1,4 @@
-import { dot } from '../encoder/vectors.js';
+import { dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
 
 /** A finding goes into the draft from `SURE` up, and beside it as "Possibly also" from `POSSIBLE` up. */

@@ -1,4 +1,4 @@
-import { dot } from '../encoder/vectors.js';
+import { dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
 import { correctionOf, quotes, saidIn } from './corrections.js';
 import { best, topicsOf } from './exchange.js';

@@ -1,4 +1,4 @@
-import { centroid, dot } from '../encoder/vectors.js';
+import { centroid, dot } from '../../models/vectors.js';
 import { titlesOf } from '../language/keyPhrases.js';
 import { legibility } from '../language/legibility.js';
 

@@ -1,5 +1,6 @@
-import { centroid, dot } from '../encoder/vectors.js';
+import { centroid, dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
+import { topicsOf } from '../reader/exchange.js';
 
 export const SURROUNDINGS = 9;
 const WINDOW = 8;
@@ -15,13 +16,12 @@ export function surroundingsOf(sentences) {
     return telling.length > 0 ? centroid(telling.map(({ meaning }) => meaning)) : null;
   };
   const likeness = (a, b) => (a && b ? 3 * (dot(a, b) - 0.35) : 0);
-  const wordsIn = (talk) => new Set(talk.flatMap(({ topics }) => [...topics]));
 
   return sentences.map(({ speaker, meaning, topics }, index) => {
     const before = (count) => sentences.slice(Math.max(0, index - count), index);
     const after = (count) => sentences.slice(index + 1, index + 1 + count);
     const [past, coming] = [before(WINDOW), after(WINDOW)].map(themeOf);
-    const [said, toBeSaid] = [before(MEMORY), after(WINDOW)].map(wordsIn);
+    const [said, toBeSaid] = [before(MEMORY), after(WINDOW)].map(topicsOf);
     const previous = sentences[index - 1]?.speaker;
     return [
       speaker && previous ? (speaker === previous ? -1 : 1) : 0,

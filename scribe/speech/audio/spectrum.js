@@ -1,5 +1,5 @@
 import FFT from 'fft.js';
-import { dot } from '../dot.js';
+import { dot } from '../../models/vectors.js';
 import { FRAME_SAMPLES } from './frames.js';
 import { SAMPLE_RATE } from './pcm.js';
 

@@ -1,5 +1,5 @@
 // Training left much of the encoder's lower half unused. What is unused shows in the weights alone, with no audio.
-import { dot } from '../dot.js';
+import { dot } from '../../models/vectors.js';
 import { HEAD_WIDTH } from './layers.js';
 
 const SAME_DIRECTION = 0.95;

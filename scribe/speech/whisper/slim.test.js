@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { dot } from '../dot.js';
+import { dot } from '../../models/vectors.js';
 import { HEAD_WIDTH } from './layers.js';
 import { withNarrowHeads, withoutIdleNeurons } from './slim.js';
 

@@ -3,6 +3,7 @@ import { peopleFinder } from '../../language/people.js';
 import { toSentences } from '../../language/sentences.js';
 import { topicWords } from '../../language/words.js';
 import { ACTS } from '../../tagger/acts.js';
+import { cuesIn } from '../../tagger/cues.js';
 import { meetingOf } from '../../testing/meetings.js';
 import { Phrasing } from '../phrasing.js';
 
@@ -24,6 +25,7 @@ export function heard(lines, { language = 'en', item: title } = {}) {
       item,
       people: findPeople(text),
       topics: topicWords(text),
+      cues: cuesIn(text),
       isAboutMoney,
     };
   });

@@ -1,4 +1,4 @@
-import { dot } from '../../encoder/vectors.js';
+import { dot } from '../../../models/vectors.js';
 import { MONTH } from '../../language/calendar.js';
 import { peopleFinder } from '../../language/people.js';
 import { languageOf, wordCount, wordsOf } from '../../language/words.js';
