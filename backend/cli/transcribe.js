@@ -4,6 +4,7 @@ import os from 'node:os';
 import path from 'node:path';
 import { decodeAudio, openSpeech, vocabularyOf } from '#scribe';
 import { modelOptions } from '../core/modelOptions.js';
+import { refuseOverlong } from '../services/audioLength.js';
 import { heldModel } from '../workers/heldModel.js';
 import { forEachFile } from './failures.js';
 import { untilStopped } from './lifetime.js';
@@ -21,6 +22,7 @@ export async function withTranscriber(settings, meeting, work) {
 
   async function transcribeFile(file) {
     // Decoding comes first, so that a bad file is refused before any model is fetched.
+    await refuseOverlong(file, file);
     const { durationMs } = await decodeAudio(file, pcmFile);
     const segments = [];
     await speech.use(async (model) => {

@@ -4,6 +4,7 @@ import path from 'node:path';
 import { decodeAudio, PCM_BYTES_PER_MS } from '#scribe';
 import { readWorkspace } from '../core/database.js';
 import { partsOf } from '../repositories/uploads.js';
+import { refuseOverlong } from './audioLength.js';
 import { bytesOf } from './uploads.js';
 
 // Decoded audio is four times the size of the recording and quick to make again, so it is only ever a
@@ -37,7 +38,12 @@ async function decode(context, recording, parts, pcmFile) {
   ];
   try {
     await fs.writeFile(joined, bytesOf(context, parts));
-    await decodeAudio(joined, unfinished, { name: recording.name || 'The recording' });
+    // For ffmpeg, which under root runs as nobody. The folder keeps everyone else out.
+    await fs.chmod(joined, 0o444);
+    const name = recording.name || 'The recording';
+    // A phone's own recording is never refused on the word of its clock.
+    if (recording.source === 'import') await refuseOverlong(joined, name);
+    await decodeAudio(joined, unfinished, { name });
     await fs.rename(unfinished, pcmFile);
   } finally {
     await Promise.all([joined, unfinished].map((file) => fs.rm(file, { force: true })));

@@ -1,14 +1,18 @@
 import { execFileSync } from 'node:child_process';
 import fs from 'node:fs/promises';
 import path from 'node:path';
+import { buffer } from 'node:stream/consumers';
 import { describe, expect, onTestFinished, test } from 'vitest';
+import { segment } from '#domain/recordings.js';
 import { writeWorkspace } from '../core/database.js';
 import { sha256Of } from '../core/secrets.js';
+import { storedParts } from '../services/decodedAudio.js';
 import { queueAdvance, queueStalledRecordings } from '../services/transcription.js';
+import { bytesOf } from '../services/uploads.js';
 import { aMeeting, committee, inParts, sendFile, sendPart } from '../testing/scenes.js';
 import { testServer } from '../testing/testServer.js';
 import { heldModel } from './heldModel.js';
-import { tone } from './testing/tone.js';
+import { tone, writeLongTone } from './testing/tone.js';
 import { startWorker } from './worker.js';
 
 // The queue, the database and ffmpeg are real. The model is a ruler: each segment names the stretch that
@@ -47,6 +51,7 @@ const reaches = (id, fields) => eventually(() => read(id)).toMatchObject(fields)
 async function expectWhole(id, seconds) {
   await reaches(id, { status: 'ready', incomplete: false, durationSec: seconds });
   const segments = await transcript(id);
+  expect(segments.map((line) => segment.parse(line))).toEqual(segments);
   expect(segments.map(({ startMs }) => startMs)).toEqual([
     0,
     ...segments.slice(0, -1).map(({ endMs }) => endMs),
@@ -154,6 +159,20 @@ describe('a backlog', () => {
     await secretary.ok.post(`/recordings/${id}/retry`);
     await expectWhole(id, 100);
     expect((await transcript(id))[0].text).toBe('Corrected');
+  });
+
+  test('that is too long fails, and its file is kept', async () => {
+    const file = path.join(server.context.settings.data, 'long.opus');
+    writeLongTone(file, 9 * 60);
+    work();
+    const id = await begin({ source: 'import', name: 'AGM.opus' });
+    await sendFile(secretary, id, await fs.readFile(file));
+    await reaches(id, { status: 'failed', error: 'AGM.opus is longer than the limit of 8 hours.' });
+    const kept = bytesOf(
+      server.context,
+      await storedParts(server.context, { workspaceId: workspace.id, id }),
+    );
+    expect(sha256Of(await buffer(kept))).toBe(sha256Of(await fs.readFile(file)));
   });
 
   test('that is not audio fails with its name', async () => {
