@@ -12,7 +12,7 @@ import {
 } from '../../services/recordings.js';
 import { changeSegment, listSegments, replaceInTranscript } from '../../services/transcripts.js';
 import { inWorkspace, transact } from '../inWorkspace.js';
-import { after, byId, noContent, paged } from '../shapes.js';
+import { after, asJson, byId, noContent, paged } from '../shapes.js';
 
 const SEGMENTS_A_PAGE = 1000;
 const LONGEST_STRETCH_MS = 120_000;
@@ -74,14 +74,14 @@ export async function recordingRoutes(app) {
         response: { 200: listOf(segment) },
       },
     },
-    inWorkspace((scope, { params, query }) =>
-      paged(
-        query.after,
-        { startMs: count, id },
-        (page) => listSegments(scope, params.id, page),
-        SEGMENTS_A_PAGE,
-      ),
-    ),
+    inWorkspace(async (scope, { params, query }, reply) => {
+      const fetch = (page) => listSegments(scope, params.id, page);
+      const { items, next } = await paged(query.after, { startMs: count, id }, fetch, SEGMENTS_A_PAGE);
+      return asJson(
+        reply,
+        `{"items":[${items.map(({ json }) => json).join()}],"next":${JSON.stringify(next)}}`,
+      );
+    }),
   );
   app.patch(
     '/segments/:id',
