@@ -30,26 +30,15 @@ async function accountsToInvite(trx, people) {
 }
 
 /**
- * Adds members with distinct addresses, who can be listed and given actions at once. Gives `{ membership, link }`
- * for each, where `link` is null if the provider signs them in.
+ * Adds people with distinct addresses that no member has. They can be listed and given actions at once. Gives
+ * `{ membership, link }` for each, where `link` is null if the provider signs them in.
  */
-export async function inviteMembers(scope, typed) {
+export async function inviteMembers(scope, newcomers) {
   const provider = await providerOfWorkspace(scope.trx, scope.workspaceId);
-  const people = typed.map((person) => {
-    const email = emailAddress.parse(person.email);
-    const providerId = provider.enabled && provider.domains.includes(domainOf(email)) ? provider.id : null;
-    return { ...person, email, providerId };
-  });
-  if (
-    (
-      await addressesOfMembers(
-        scope,
-        people.map(({ email }) => email),
-      )
-    ).length > 0
-  ) {
-    throw conflict('already_member', 'Someone with this email is already a member');
-  }
+  const people = newcomers.map((person) => ({
+    ...person,
+    providerId: provider.enabled && provider.domains.includes(domainOf(person.email)) ? provider.id : null,
+  }));
   const accounts = await accountsToInvite(scope.trx, people);
   const userIdOf = ({ email }) => accounts.get(email).userId;
   const added = await memberships.insertMissing(
@@ -73,4 +62,9 @@ export async function inviteMembers(scope, typed) {
     .map((userId) => ({ membership: membershipOf.get(userId), link: linkOf.get(userId) ?? null }));
 }
 
-export const inviteMember = async (scope, person) => (await inviteMembers(scope, [person]))[0];
+export async function inviteMember(scope, person) {
+  const email = emailAddress.parse(person.email);
+  if ((await addressesOfMembers(scope, [email])).length > 0)
+    throw conflict('already_member', 'Someone with this email is already a member');
+  return (await inviteMembers(scope, [{ ...person, email }]))[0];
+}
