@@ -68,6 +68,13 @@ export const rosterEntry = member.extend({
   authenticator: z.boolean(),
   lastSeenAt: instant.nullable(),
 });
+/** A role's group, like the admins', leaves out those who are deactivated. */
+export const MEMBER_GROUPS = ['all', ...GRANTS, 'invited', 'deactivated'];
+export const rosterFilter = z.object({
+  group: z.enum(MEMBER_GROUPS).default('all'),
+  q: line(0, 200).default('').describe('Words, each any part of the name, designation or email'),
+});
+export const memberCounts = z.object(Object.fromEntries(MEMBER_GROUPS.map((group) => [group, count])));
 export const invitation = z.object({ userId: id, link: handedLink.nullable() });
 
 export const memberSheet = z.object({ text: z.string().max(CONSOLE_LIMITS.textBytes) });

@@ -1,6 +1,7 @@
 import sharp from 'sharp';
 import { expect, test } from 'vitest';
 import { startOidcProvider } from '../../backend/services/identity/testing/oidcProvider.js';
+import { screenshot } from '../testing/browser.js';
 import {
   choose,
   dialogOf,
@@ -111,6 +112,36 @@ test('a list saved by Excel is previewed, corrected and imported', async () => {
   await page.getByLabel('Search members').fill('zoe');
   await rowOf(page, 'Kumar').waitFor({ state: 'detached' });
   await seen(rowOf(page, 'Zoë Tan'), 'Approver');
+});
+
+test('a long list of members is paged, searched and filtered, also in the audit log', async () => {
+  const admin = await (await workspace()).member({ admin: true, displayName: 'Farid' });
+  const staff = Array.from({ length: 110 }, (_, at) => `Staff ${100 + at},staff${at}@long.example,Reviewer`);
+  const text = ['Name,Email,Roles', ...staff, 'Zoë Tan,zoe@long.example,Approver'].join('\n');
+  await admin.call('POST', '/console/members/import', { text });
+  const page = await pageOf(admin);
+  await seen(page, 'Staff 148');
+  expect(await rowOf(page, 'Staff').count()).toBe(49);
+  await press(page, 'Show more');
+  await seen(page, 'Staff 198');
+  await page.getByLabel('Search members').fill('209 staff');
+  await rowOf(page, 'Staff 100').waitFor({ state: 'detached' });
+  await seen(page, 'Staff 209');
+  await screenshot(page, 'admin-members-searched');
+  await press(page, 'Approver 1');
+  await seen(page, 'No member matches');
+  await page.getByLabel('Search members').fill('');
+  await seen(page, 'Zoë Tan');
+
+  await goTo(page, 'Audit log');
+  await page.getByLabel('Person').fill('zoe');
+  await page.getByTitle('Zoë Tan').click();
+  await rowOf(page, 'Staff').first().waitFor({ state: 'detached' });
+  await seen(rowOf(page, 'Zoë Tan'), 'Farid');
+  await page.getByLabel('Person').click({ force: true });
+  await page.getByTitle('Staff 100').waitFor();
+  await seen(page.locator('form'), 'Zoë Tan');
+  await screenshot(page, 'admin-audit-person');
 });
 
 test('settings survive a failed save, and each workspace shows only its own', async () => {

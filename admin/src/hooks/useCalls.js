@@ -15,7 +15,10 @@ export function useRead(request, settings) {
   });
 }
 
-/** For a list of `{ items, next }`. `data` is the items of every page that has been read. */
+/**
+ * For a list of `{ items, next }`. `data` is the items of every page that has been read. While a changed
+ * filter is being answered, the workspace's last items stay.
+ */
 export function usePages(request) {
   const { workspaceId } = useParams();
   return useInfiniteQuery({
@@ -23,6 +26,7 @@ export function usePages(request) {
     queryFn: ({ pageParam: after }) =>
       send({ ...request, params: { ...request.params, after } }, workspaceId),
     getNextPageParam: ({ next }) => next,
+    placeholderData: (last, query) => (query?.queryKey[0] === workspaceId ? last : undefined),
     select: ({ pages }) => pages.flatMap(({ items }) => items),
   });
 }

@@ -1,7 +1,8 @@
 const url = '/console/members';
 
 export const memberCalls = {
-  list: () => ({ url }),
+  list: (params) => ({ url, params }),
+  counts: () => ({ url: `${url}/counts` }),
   export: () => ({ url: `${url}/export` }),
   invite: (data) => ({ method: 'post', url, data }),
   change: ({ userId, ...data }) => ({ method: 'patch', url: `${url}/${userId}`, data }),

@@ -3,16 +3,20 @@ import {
   handedLink,
   importResult,
   invitation,
+  memberCounts,
   memberFields,
   memberSheet,
   newMember,
   rosterEntry,
+  rosterFilter,
   sheetPreview,
 } from '#domain/console.js';
 import { id, listOf } from '#domain/fields.js';
 import { session } from '#domain/identity.js';
+import { personName } from '#domain/people.js';
+import { countMembersByGroup, pageOfRoster } from '../../repositories/console/roster.js';
 import { importMembers, previewImport } from '../../services/console/memberImport.js';
-import { changeMember, removeInvited, rosterCsv, rosterJson } from '../../services/console/members.js';
+import { changeMember, removeInvited, rosterCsv } from '../../services/console/members.js';
 import {
   createMemberLink,
   endMemberSession,
@@ -20,19 +24,36 @@ import {
   memberSessions,
   relinkMember,
 } from '../../services/identity/index.js';
-import { asJson, whole } from '../shapes.js';
+import { after, paged, whole } from '../shapes.js';
 import { asAdmin } from './asAdmin.js';
 import { csvReply, invitationReply, linkReply } from './replies.js';
 
+const MEMBERS_A_PAGE = 50;
 const params = z.object({ userId: id });
 
 export async function memberRoutes(app) {
   app.get(
     '',
     {
-      schema: { summary: 'List members and how they sign in', response: { 200: listOf(rosterEntry) } },
+      schema: {
+        summary: 'List members and how they sign in',
+        querystring: rosterFilter.extend({ after }),
+        response: { 200: listOf(rosterEntry) },
+      },
     },
-    asAdmin(async (scope, _request, reply) => asJson(reply, await rosterJson(scope))),
+    asAdmin((scope, { query }) =>
+      paged(
+        query.after,
+        { displayName: personName, id },
+        (page) => pageOfRoster(scope, { ...query, ...page }),
+        MEMBERS_A_PAGE,
+      ),
+    ),
+  );
+  app.get(
+    '/counts',
+    { schema: { summary: 'Count the members in each group', response: { 200: memberCounts } } },
+    asAdmin(countMembersByGroup),
   );
   app.post(
     '',

@@ -35,6 +35,62 @@ test('the list holds whole entries and nothing else, in alphabetical order', asy
   ]);
 });
 
+test('the list comes in pages that miss nobody, even among namesakes', async () => {
+  const { admin } = await openBoard(server);
+  const rows = Array.from({ length: 118 }, (_, at) => `${at % 2 ? 'Émile' : 'gopal'},p${at}@paged.example`);
+  await admin.ok.post('/console/members/import', { text: ['Name,Email', ...rows].join('\n') });
+  const pages = [await admin.ok.get('/console/members')];
+  while (pages.at(-1).next) pages.push(await admin.ok.get(`/console/members?after=${pages.at(-1).next}`));
+  const entries = pages.flatMap(({ items }) => items);
+  expect(pages.map(({ items }) => items.length)).toEqual([50, 50, 20]);
+  expect(new Set(entries.map(({ email }) => email)).size).toBe(120);
+  expect(entries.map(({ displayName }) => displayName)).toEqual([
+    ...Array(59).fill('Émile'),
+    'Farid',
+    ...Array(59).fill('gopal'),
+    'Siti',
+  ]);
+});
+
+describe('finding members', async () => {
+  const { admin, listed } = await openBoard(server);
+  await admin.ok.post('/console/members', {
+    ...RAVI,
+    displayName: 'Zoë Sa’ad',
+    designation: 'Bendahari 100%',
+  });
+  const left = await admin.ok.post('/console/members', { ...RAVI, email: "o'neil@old.example" });
+  await admin.ok.patch(at(left), { active: false });
+
+  test.each([
+    [{ q: " SA'AD  zoe " }, ['Zoë Sa’ad']],
+    [{ q: 'bendah maju.ex' }, ['Zoë Sa’ad']],
+    [{ q: "O'Neil" }, ['Ravi']],
+    [{ q: '%' }, ['Zoë Sa’ad']],
+    [{ q: 'z_e' }, []],
+    [{ group: 'approver' }, ['Zoë Sa’ad']],
+    [{ group: 'admin' }, ['Farid']],
+    [{ group: 'invited' }, ['Zoë Sa’ad']],
+    [{ group: 'deactivated' }, ['Ravi']],
+    [{ group: 'secretary', q: 'zoe' }, []],
+  ])('%j gives %j', async (filter, names) => {
+    const entries = await listed(`/members?${new URLSearchParams(filter)}`);
+    expect(entries.map(({ displayName }) => displayName)).toEqual(names);
+  });
+
+  test('each group is counted', async () => {
+    expect(await admin.ok.get('/console/members/counts')).toEqual({
+      all: 4,
+      secretary: 1,
+      reviewer: 1,
+      approver: 1,
+      admin: 1,
+      invited: 1,
+      deactivated: 1,
+    });
+  });
+});
+
 test('only an unanswered invitation can be withdrawn', async () => {
   const { admin, secretary, listed } = await openBoard(server);
   const ravi = await admin.ok.post('/console/members', RAVI);
@@ -155,7 +211,7 @@ describe('an import', () => {
       expect((await server.app.inject(new URL(Link).pathname)).body).toContain(Email);
     }
     const { userId } = other.secretary;
-    expect(await listed('/members')).toContainEqual(
+    expect(await listed('/members?q=person+500')).toContainEqual(
       expect.objectContaining({ userId, displayName: 'Person 500' }),
     );
     expect(await listed(`/audit?personId=${userId}`)).toMatchObject([{ action: 'member.invited' }]);

@@ -178,6 +178,7 @@ export const IN_WORKSPACE = {
   'DELETE /console/workspace/logo': [adminsOwn, nothing],
   'GET /console/members': [adminsOwn, nothing],
   'POST /console/members': [adminsOwn, withBody({ ...newcomer, roles: [] })],
+  'GET /console/members/counts': [adminsOwn, nothing],
   'GET /console/members/export': [adminsOwn, nothing],
   'POST /console/members/import-preview': [adminsOwn, sheet],
   'POST /console/members/import': [adminsOwn, sheet],

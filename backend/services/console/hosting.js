@@ -3,13 +3,14 @@ import { ROLES } from '#domain/people.js';
 import { readWorkspace, enterWorkspace } from '../../core/database.js';
 import { conflict } from '../../core/problems.js';
 import { allWorkspaces, databaseBytes, storedBytes } from '../../repositories/console/hosting.js';
+import { roster } from '../../repositories/console/roster.js';
 import { insertWorkspace } from '../../repositories/identity/memberships.js';
 import { readFact } from '../../repositories/serverFacts.js';
 import { memberships } from '../../repositories/tables.js';
 import { audit } from '../audit.js';
 import { inviteMember } from '../identity/index.js';
 import { asOperator } from '../identity/scopes.js';
-import { isWorkingAdmin, roster, withdrawInvitation } from './members.js';
+import { isWorkingAdmin, withdrawInvitation } from './members.js';
 
 // The operator's work. It sees a workspace's admins and sizes, and nothing of its meetings.
 

@@ -5,39 +5,21 @@ import {
   keepNameInMinutedMeetings,
   releaseOpenActions,
 } from '../../repositories/console/departures.js';
-import {
-  memberStandings,
-  signInStates,
-  signInStatesAsJson,
-} from '../../repositories/identity/memberships.js';
+import { memberStandings, roster } from '../../repositories/console/roster.js';
 import { memberships } from '../../repositories/tables.js';
 import { audit } from '../audit.js';
 import { forgetIfUnattached } from '../identity/index.js';
 import { changedFields } from './changedFields.js';
 import { csvLines } from './csv.js';
 
-const alphabet = new Intl.Collator('en');
-const byName = (a, b) => alphabet.compare(a.displayName, b.displayName);
-
-/** The members who match `filter`, with how they sign in. */
-export const roster = async (scope, filter) => (await signInStates(scope, filter)).sort(byName);
-
-/** Every member, as the JSON of a whole list of `rosterEntry`. */
-export async function rosterJson(scope) {
-  const entries = (await signInStatesAsJson(scope)).sort(byName).map(({ json }) => json);
-  return `{"items":[${entries.join()}],"next":null}`;
-}
-
 export async function rosterCsv(scope) {
-  const rows = (await memberStandings(scope))
-    .sort(byName)
-    .map((member) => [
-      member.displayName,
-      member.email,
-      member.designation,
-      grantsOf(member).join(', '),
-      statusOf(member),
-    ]);
+  const rows = (await memberStandings(scope)).map((member) => [
+    member.displayName,
+    member.email,
+    member.designation,
+    grantsOf(member).join(', '),
+    statusOf(member),
+  ]);
   return csvLines([['Name', 'Email', 'Designation', 'Roles', 'Status'], ...rows]);
 }
 

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { describe, expect, test } from 'vitest';
-import { signInStates } from '../../repositories/identity/memberships.js';
+import { roster } from '../../repositories/console/roster.js';
 import { memberships } from '../../repositories/tables.js';
 import { addMember } from '../../testing/people.js';
 import { testServer } from '../../testing/testServer.js';
@@ -21,7 +21,7 @@ const namesOpenTo = async (person) =>
   (await clientFor(person).ok.get('/workspaces')).items.map(({ name }) => name);
 const admitted = ({ userId }, workspaceId) =>
   context.db.transaction().execute((trx) => admit(trx, { userId, method: 'password' }, workspaceId));
-const stateOf = async ({ run }, { userId }) => (await run(signInStates)).find((one) => one.userId === userId);
+const stateOf = async ({ run }, { userId }) => (await run(roster)).find((one) => one.userId === userId);
 const newChair = () => addMember(context, board.id, { roles: ['approver'], password: PASSWORD });
 
 describe('an invitation', () => {

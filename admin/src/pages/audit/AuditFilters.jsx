@@ -2,16 +2,12 @@ import { DatePicker, Form, Select } from 'antd';
 import 'dayjs/locale/en-gb';
 import 'dayjs/locale/ms';
 import { useTranslation } from 'react-i18next';
-import { useRead } from '../../hooks/useCalls.js';
-import { memberCalls } from '../../services/memberCalls.js';
+import { PersonSelect } from './PersonSelect.jsx';
 
 const DAY = 'YYYY-MM-DD';
-const SEARCHABLE = { allowClear: true, showSearch: true, optionFilterProp: 'label' };
 
 export function AuditFilters({ onChange }) {
   const { t } = useTranslation();
-  const members = useRead(memberCalls.list()).data?.items ?? [];
-  const people = members.map(({ userId, displayName }) => ({ value: userId, label: displayName }));
   const events = Object.entries(t('events', { returnObjects: true })).flatMap(([noun, verbs]) =>
     Object.entries(verbs).map(([verb, label]) => ({ value: `${noun}.${verb}`, label })),
   );
@@ -25,10 +21,16 @@ export function AuditFilters({ onChange }) {
       }
     >
       <Form.Item name="action" label={t('audit.event')} className="col-span-2 !mb-0">
-        <Select {...SEARCHABLE} placeholder={t('common.all')} options={events} />
+        <Select
+          allowClear
+          showSearch
+          optionFilterProp="label"
+          placeholder={t('common.all')}
+          options={events}
+        />
       </Form.Item>
       <Form.Item name="personId" label={t('audit.person')} className="col-span-2 !mb-0">
-        <Select {...SEARCHABLE} placeholder={t('common.all')} options={people} />
+        <PersonSelect placeholder={t('common.all')} />
       </Form.Item>
       {['from', 'to'].map((name) => (
         <Form.Item key={name} name={name} label={t(`audit.${name}`)} className="!mb-0">

@@ -1,14 +1,11 @@
-import { Download, SearchX } from 'lucide-react';
+import { Download } from 'lucide-react';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton } from '../../components/ActionButton.jsx';
 import { DataTable } from '../../components/DataTable.jsx';
-import { EmptyNote } from '../../components/EmptyNote.jsx';
-import { Loaded } from '../../components/Loaded.jsx';
 import { Page } from '../../components/Page.jsx';
-import { Panel } from '../../components/Panel.jsx';
+import { PagedCard } from '../../components/PagedCard.jsx';
 import { Named } from '../../components/Person.jsx';
-import { ShowMore } from '../../components/Portioned.jsx';
 import { usePages } from '../../hooks/useCalls.js';
 import { useFormats } from '../../hooks/useFormats.js';
 import { auditCalls } from '../../services/auditCalls.js';
@@ -55,18 +52,9 @@ export default function AuditTrail() {
   return (
     <Page title={t('sections.audit')} hint={t('audit.hint')} actions={exportButton}>
       <AuditFilters onChange={setFilter} />
-      <Panel flush>
-        <Loaded query={log}>
-          {(entries) =>
-            entries.length === 0 ? (
-              <EmptyNote icon={SearchX} title={t('audit.none')} hint={t('common.widenFilter')} />
-            ) : (
-              <DataTable columns={columns} rows={entries} />
-            )
-          }
-        </Loaded>
-        {log.hasNextPage && <ShowMore loading={log.isFetchingNextPage} onClick={() => log.fetchNextPage()} />}
-      </Panel>
+      <PagedCard query={log} noMatch={t('audit.none')}>
+        {(entries) => <DataTable columns={columns} rows={entries} />}
+      </PagedCard>
     </Page>
   );
 }

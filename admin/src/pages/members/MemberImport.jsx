@@ -1,6 +1,6 @@
 import { Button } from 'antd';
 import { ArrowLeft, Download } from 'lucide-react';
-import { useEffect, useState } from 'react';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useNavigate } from 'react-router-dom';
 import { FileText } from '../../components/FileText.jsx';
@@ -10,20 +10,10 @@ import { Page } from '../../components/Page.jsx';
 import { Panel } from '../../components/Panel.jsx';
 import { useRead, useWrite } from '../../hooks/useCalls.js';
 import { useLeaveGuard } from '../../hooks/useLeaveGuard.js';
+import { useSettled } from '../../hooks/useSettled.js';
 import { saveCsv } from '../../services/files.js';
 import { memberCalls } from '../../services/memberCalls.js';
 import { ImportPreview } from './ImportPreview.jsx';
-
-const TYPING_PAUSE_MS = 350;
-
-function useSettled(value) {
-  const [settled, setSettled] = useState(value);
-  useEffect(() => {
-    const timer = setTimeout(setSettled, TYPING_PAUSE_MS, value);
-    return () => clearTimeout(timer);
-  }, [value]);
-  return settled;
-}
 
 function Sheet({ importing }) {
   const { t } = useTranslation();

@@ -1,55 +1,38 @@
 import { Button, Input } from 'antd';
-import { Download, FileSpreadsheet, Search, SearchX, UserRoundPlus } from 'lucide-react';
-import { useDeferredValue, useState } from 'react';
+import { Download, FileSpreadsheet, Search, UserRoundPlus } from 'lucide-react';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useNavigate } from 'react-router-dom';
-import { GRANTS, grantsOf, statusOf } from '#domain/console.js';
+import { MEMBER_GROUPS } from '#domain/console.js';
 import { ActionButton } from '../../components/ActionButton.jsx';
 import { Chips } from '../../components/Chips.jsx';
-import { EmptyNote } from '../../components/EmptyNote.jsx';
-import { Loaded } from '../../components/Loaded.jsx';
 import { Page } from '../../components/Page.jsx';
-import { Panel } from '../../components/Panel.jsx';
-import { Portioned } from '../../components/Portioned.jsx';
-import { useRead } from '../../hooks/useCalls.js';
+import { PagedCard } from '../../components/PagedCard.jsx';
+import { usePages, useRead } from '../../hooks/useCalls.js';
 import { useDialog } from '../../hooks/useDialog.jsx';
+import { useSettled } from '../../hooks/useSettled.js';
 import { saveCsv } from '../../services/files.js';
 import { memberCalls } from '../../services/memberCalls.js';
 import { InviteDialog } from './MemberDialogs.jsx';
 import { MemberTable } from './MemberTable.jsx';
 
-const GROUPS = ['all', ...GRANTS, 'invited', 'deactivated'];
-const groupsOf = (member) => ['all', statusOf(member), ...(member.active ? grantsOf(member) : [])];
-
-const plain = (text) =>
-  text
-    .normalize('NFD')
-    .replace(/[\p{M}'’]/gu, '')
-    .toLowerCase();
-function matches({ displayName, email, designation }, search) {
-  const text = plain(`${displayName} ${email} ${designation}`);
-  return plain(search)
-    .split(/\s+/)
-    .every((word) => text.includes(word));
-}
-
-function Roster({ members, show }) {
+function Roster({ show }) {
   const { t } = useTranslation();
   const [group, setGroup] = useState('all');
   const [search, setSearch] = useState('');
-  const wanted = useDeferredValue(search);
-  const inGroup = (name) => members.filter((member) => groupsOf(member).includes(name));
-  const groups = GROUPS.map((value) => ({
+  const members = usePages(memberCalls.list({ group, q: useSettled(search.trim()) }));
+  const counts = useRead(memberCalls.counts()).data;
+  const groups = MEMBER_GROUPS.map((value) => ({
     value,
     label: t([`grants.${value}.name`, `members.status.${value}`, 'common.all']),
-    count: inGroup(value).length,
+    count: counts?.[value],
   })).filter(({ value, count }) => count > 0 || value === group);
-  const shown = inGroup(group).filter((member) => matches(member, wanted));
   return (
     <>
       <div className="flex flex-wrap gap-2">
         <Input
           type="search"
+          maxLength={200}
           className="sm:!w-56"
           prefix={<Search size={18} className="text-muted" />}
           aria-label={t('members.search')}
@@ -59,13 +42,9 @@ function Roster({ members, show }) {
         />
         <Chips label={t('common.filter')} options={groups} value={group} onChange={setGroup} />
       </div>
-      <Panel flush>
-        {shown.length === 0 ? (
-          <EmptyNote icon={SearchX} title={t('members.noMatch')} hint={t('common.widenFilter')} />
-        ) : (
-          <Portioned rows={shown}>{(rows) => <MemberTable members={rows} show={show} />}</Portioned>
-        )}
-      </Panel>
+      <PagedCard query={members} noMatch={t('members.noMatch')}>
+        {(rows) => <MemberTable members={rows} show={show} />}
+      </PagedCard>
     </>
   );
 }
@@ -73,7 +52,6 @@ function Roster({ members, show }) {
 export default function MemberRoster() {
   const { t } = useTranslation();
   const navigate = useNavigate();
-  const members = useRead(memberCalls.list());
   const [dialog, show] = useDialog();
   const actions = (
     <>
@@ -94,7 +72,7 @@ export default function MemberRoster() {
   );
   return (
     <Page title={t('sections.members')} hint={t('members.hint')} actions={actions}>
-      <Loaded query={members}>{({ items }) => <Roster members={items} show={show} />}</Loaded>
+      <Roster show={show} />
       {dialog}
     </Page>
   );
