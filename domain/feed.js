@@ -36,6 +36,9 @@ const directory = z.object({
   projects: z.array(project),
   documents: z.array(document),
   glossary,
+  partial: z
+    .array(z.enum(['members', 'projects']))
+    .describe('The lists that hold only their new and changed rows, to be merged by id'),
 });
 
 export const changes = z.object({

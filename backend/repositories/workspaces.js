@@ -13,12 +13,15 @@ export async function allWorkspaceIds(db) {
   return rows.map(({ id }) => id);
 }
 
-export const membersOf = (scope, filter, { after, limit } = {}) =>
+export const membersOf = (scope, filter, { changedSince, after, limit } = {}) =>
   memberships
     .query(scope, filter)
     .selectAll()
-    .$if(Boolean(after), (query) => query.where(sql`(display_name, id) > (${after[0]}, ${after[1]})`))
-    .orderBy('displayName')
+    .$if(Boolean(changedSince), (query) => query.where('change', '>', changedSince))
+    .$if(Boolean(after), (query) =>
+      query.where(sql`(plain_name, id) > (plain_text(${after[0]}), ${after[1]})`),
+    )
+    .orderBy('plainName')
     .orderBy('id')
     .$if(Boolean(limit), (query) => query.limit(limit))
     .execute();

@@ -1,3 +1,4 @@
+import { isSecretary } from '#domain/access.js';
 import { conflict, found } from '../core/problems.js';
 import { seenProjects } from '../repositories/projects.js';
 import { documents } from '../repositories/tables.js';
@@ -7,6 +8,8 @@ import { discardUpload, finishedUpload, uploadIdOf } from './uploads.js';
 
 /** A project's documents are for those who take part in one of its meetings. */
 export async function projectDocuments(scope) {
+  if (isSecretary(scope.actor))
+    return documents.query(scope).selectAll().where('projectId', 'is not', null).execute();
   const seen = await seenProjects(scope, { sights: ['full'] });
   return documents.all(scope, { projectId: seen.map(({ id }) => id) });
 }

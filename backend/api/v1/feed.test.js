@@ -192,3 +192,40 @@ test('a shared directory follows every change, and shows each caller only their 
     active: true,
   });
 });
+
+test('a partial directory holds only what changed, until a member is removed', async () => {
+  const workspace = await server.workspace();
+  const secretary = await workspace.member(['secretary'], { admin: true });
+  const reviewer = await workspace.member(['reviewer']);
+  const board = await secretary.ok.post('/projects', { name: 'Board', type: 'series' });
+  await invite(secretary, await aMeeting(secretary, { projectId: board.id }), reviewer);
+  const cursors = new Map();
+  async function pull(person, partial = true) {
+    const page = await person.ok.get(`/changes?partial=${partial}&cursor=${cursors.get(person) ?? ''}`);
+    cursors.set(person, page.cursor);
+    const { directory } = page;
+    return (
+      directory && [directory.partial, directory.members.length, directory.projects.map(({ name }) => name)]
+    );
+  }
+  expect([await pull(secretary), await pull(reviewer)]).toEqual(Array(2).fill([[], 2, ['Board']]));
+
+  await secretary.ok.post('/projects', { name: 'Audit', type: 'series' });
+  const { userId } = await secretary.ok.post('/console/members', {
+    displayName: 'Ravi',
+    email: 'ravi@partial.example',
+    roles: [],
+  });
+  expect(await pull(secretary)).toEqual([['members', 'projects'], 1, ['Audit']]);
+  expect(await pull(reviewer)).toEqual([['members'], 1, ['Board']]);
+  expect([await pull(secretary), await pull(reviewer)]).toEqual([null, null]);
+
+  await secretary.ok.patch(`/console/members/${userId}`, { designation: 'Treasurer' });
+  expect(await pull(secretary)).toEqual([['members', 'projects'], 1, []]);
+  expect(await pull(reviewer, false)).toEqual([[], 3, ['Board']]);
+
+  await secretary.ok.delete(`/console/members/${userId}`);
+  expect(await pull(secretary)).toEqual([['projects'], 2, []]);
+  await secretary.ok.patch(`/projects/${board.id}`, { name: 'Main board' });
+  expect(await pull(secretary)).toEqual([['members', 'projects'], 0, ['Main board']]);
+});

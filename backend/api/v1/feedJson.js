@@ -1,20 +1,18 @@
 import { changes } from '#domain/feed.js';
 import { serializerCompiler } from '../serializer.js';
 
-const restJson = serializerCompiler({ schema: changes.omit({ directory: true }) });
-const PARTS = Object.entries(changes.shape.directory.unwrap().shape).map(([name, schema]) => ({
-  name,
-  serialize: serializerCompiler({ schema }),
-  texts: new WeakMap(),
-}));
+const wholeDirectory = changes.shape.directory.unwrap();
+const pageJson = serializerCompiler({ schema: changes.omit({ directory: true }) });
+const directoryJson = serializerCompiler({ schema: wholeDirectory.omit({ members: true }) });
+const membersJson = serializerCompiler({ schema: wholeDirectory.shape.members });
+const written = new WeakMap();
 
-const directoryJson = (directory) =>
-  PARTS.map(({ name, serialize, texts }) => {
-    const part = directory[name];
-    if (!texts.has(part)) texts.set(part, `"${name}":${serialize(part)}`);
-    return texts.get(part);
-  }).join();
+function withMembers(directory) {
+  const { members } = directory;
+  if (!written.has(members)) written.set(members, membersJson(members));
+  return `{"members":${written.get(members)},${directoryJson(directory).slice(1)}`;
+}
 
-/** A page of the feed as JSON. The parts of a directory that callers share are serialised only once. */
-export const feedJson = ({ directory, ...rest }) =>
-  `{"directory":${directory && `{${directoryJson(directory)}}`},${restJson(rest).slice(1)}`;
+/** A page of the feed as JSON. A list of members that callers share is serialised only once. */
+export const feedJson = (page) =>
+  `{"directory":${page.directory && withMembers(page.directory)},${pageJson(page).slice(1)}`;

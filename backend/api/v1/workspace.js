@@ -3,7 +3,8 @@ import { changes } from '#domain/feed.js';
 import { id, listOf } from '#domain/fields.js';
 import { member, personName } from '#domain/people.js';
 import { newProject, project, projectChange } from '#domain/projects.js';
-import { changesSince, listMembers } from '../../services/feed.js';
+import { listMembers } from '../../services/directory.js';
+import { changesSince } from '../../services/feed.js';
 import { changeProject, createProject, listProjects } from '../../services/projects.js';
 import { inWorkspace } from '../inWorkspace.js';
 import { after, asJson, byId, paged, readCursor, writeCursor } from '../shapes.js';
@@ -24,12 +25,15 @@ export async function workspaceRoutes(app) {
     {
       schema: {
         summary: 'What changed',
-        querystring: z.object({ cursor: after }),
+        querystring: z.object({
+          cursor: after,
+          partial: z.stringbool().optional().describe('Allows a partial directory'),
+        }),
         response: { 200: changes },
       },
     },
     inWorkspace(async (scope, { query }, reply) => {
-      const page = await changesSince(scope, readCursor(query.cursor, feedCursor));
+      const page = await changesSince(scope, readCursor(query.cursor, feedCursor), query.partial);
       return asJson(reply, feedJson({ ...page, cursor: writeCursor(page.cursor) }));
     }),
   );

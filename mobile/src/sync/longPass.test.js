@@ -1,5 +1,5 @@
-import { selectDossiersById } from '../redux/selectors';
-import { aDossier, problem } from '../testing/factories';
+import { selectDirectory, selectDossiersById } from '../redux/selectors';
+import { aDossier, aMember, aProject, problem } from '../testing/factories';
 import { memoryDevices } from '../testing/memoryDevices';
 import { disk, launch, server, startsAt } from '../testing/offlineScene';
 
@@ -49,4 +49,31 @@ test('a reset in the middle of a pass drops what came before it', async () => {
   scriptPass((at, page) => (at === 50 ? { ...page, reset: true } : null));
   await app.phone.refresh();
   expect(held(app)).toBe((PAGES - 50) * A_PAGE);
+});
+
+test('partial directories add up within a pass and across a restart, and a whole list replaces its own', async () => {
+  const [ali, elise, zul] = ['Ali', 'élise', 'Zul'].map((displayName) => aMember({ displayName }));
+  const [audit, board] = ['Audit', 'Board'].map((name) => aProject({ name }));
+  const both = ['members', 'projects'];
+  const directories = {
+    0: { partial: [], members: [ali, zul], projects: [board] },
+    50: { partial: both, members: [elise], projects: [audit] },
+    51: { partial: both, members: [{ ...ali, displayName: 'Umar' }], projects: [] },
+  };
+  const names = (app) => {
+    const { members, projects } = app.select(selectDirectory);
+    return [...members, ...projects].map((row) => row.displayName ?? row.name);
+  };
+  const { phone } = await launch();
+  scriptPass(
+    (at, page) => directories[at] && { ...page, directory: { ...server.directory, ...directories[at] } },
+  );
+  await phone.refresh();
+  phone.stop();
+  const app = await launch();
+  expect(names(app)).toEqual(['élise', 'Umar', 'Zul', 'Audit', 'Board']);
+
+  directories[PAGES] = { partial: ['projects'], members: [zul], projects: [] };
+  await app.phone.refresh();
+  expect(names(app)).toEqual(['Zul', 'Audit', 'Board']);
 });

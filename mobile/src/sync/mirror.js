@@ -1,3 +1,5 @@
+import { mergeDirectories } from './directory.js';
+
 const DIRECTORY = 'directory';
 const MANIFEST = 'manifest';
 const BLANK = { cursor: null, serverTime: null, midPass: false, unconfirmed: [], stamps: {} };
@@ -56,7 +58,7 @@ export function createMirror({ folder, newId, publish }) {
       // What changes during a pass of several pages is left to the next pass.
       const caughtUp = !more && !manifest.midPass;
       const unconfirmed = new Set(reset ? Object.keys(dossiers) : manifest.unconfirmed);
-      const changed = directory ? { [DIRECTORY]: directory } : {};
+      const changed = directory ? { [DIRECTORY]: mergeDirectories(shards[DIRECTORY], directory) } : {};
       const shardFor = (id) => (changed[shardOf(id)] ??= { ...shards[shardOf(id)] });
 
       for (const dossier of arrived) {

@@ -1,4 +1,5 @@
 import { createAudioSender } from './audioSender.js';
+import { mergeDirectories } from './directory.js';
 import { isUnsent } from './entries.js';
 import { plainProblem, Problem } from './problem.js';
 import { createRetrier } from './retrier.js';
@@ -11,7 +12,7 @@ const joined = (first, second) =>
     : {
         ...second,
         reset: first.reset,
-        directory: second.directory ?? first.directory,
+        directory: mergeDirectories(first.directory, second.directory),
         dossiers: [...first.dossiers, ...second.dossiers],
         removedMeetingIds: [...first.removedMeetingIds, ...second.removedMeetingIds],
       };
@@ -42,7 +43,7 @@ export function startWorkspaceSync({ data, devices, clock, isOnline, onSent, onW
     outbox.entries().filter((entry) => entry.meetingId === meetingId && isUnsent(entry));
 
   async function fetchPage(cursor) {
-    const { data: page } = await call({ url: '/changes', params: { cursor } });
+    const { data: page } = await call({ url: '/changes', params: { cursor, partial: true } });
     clock.learn(page.serverTime);
     return page;
   }

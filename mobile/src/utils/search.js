@@ -1,4 +1,5 @@
-const folded = (text) =>
+/** Without accents, apostrophes or capitals. */
+export const folded = (text) =>
   text
     .normalize('NFD')
     .replace(/[\u0300-\u036f'’]/g, '')
