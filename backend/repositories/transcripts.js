@@ -1,25 +1,15 @@
 import { sql } from 'kysely';
-import { segment } from '#domain/recordings.js';
 import { segments } from './tables.js';
 
-const inOrderOfTime = (scope, recordingId) =>
-  segments.query(scope, { recordingId }).orderBy('startMs').orderBy('id');
-
-export const segmentsOf = (scope, recordingId) => inOrderOfTime(scope, recordingId).selectAll().execute();
-
-// Raw, so that the names stay in camel case.
-const FIELDS = Object.keys(segment.shape).map((name) => sql`${sql.ref(name)} as ${sql.raw(`"${name}"`)}`);
-const AS_JSON = sql`(select row_to_json(fields)::text from (select ${sql.join(FIELDS)}) fields)`;
-
-/**
- * The next segments `after` a start and id, each already written as `json`: parsing a thousand rows only to
- * write them out again would hold up the API's one thread.
- */
-export const pageOfSegments = (scope, recordingId, { after, limit }) =>
-  inOrderOfTime(scope, recordingId)
-    .select(['startMs', 'id', AS_JSON.as('json')])
+/** A recording's segments in order of time. `after` is the start and id of the last one already read. */
+export const segmentsOf = (scope, recordingId, { after, limit } = {}) =>
+  segments
+    .query(scope, { recordingId })
+    .selectAll()
     .$if(Boolean(after), (query) => query.where(sql`(start_ms, id) > (${after[0]}, ${after[1]})`))
-    .limit(limit)
+    .orderBy('startMs')
+    .orderBy('id')
+    .$if(Boolean(limit), (query) => query.limit(limit))
     .execute();
 
 export const segmentTexts = (scope, recordingId) =>

@@ -1,14 +1,14 @@
 import { LIMITS } from '#domain/limits.js';
 import { found } from '../core/problems.js';
 import { recordings, segments } from '../repositories/tables.js';
-import { pageOfSegments, rewriteSegments, segmentTexts } from '../repositories/transcripts.js';
+import { rewriteSegments, segmentsOf, segmentTexts } from '../repositories/transcripts.js';
 import { currentWorkspace, updateWorkspace } from '../repositories/workspaces.js';
 import { openAsSecretary } from './access.js';
 import { openRecording } from './recordings.js';
 
 export async function listSegments(scope, recordingId, page) {
   await openRecording(scope, recordingId);
-  return pageOfSegments(scope, recordingId, page);
+  return segmentsOf(scope, recordingId, page);
 }
 
 export async function changeSegment(scope, id, { text, speaker }) {

@@ -12,9 +12,11 @@ import {
 } from '../../services/recordings.js';
 import { changeSegment, listSegments, replaceInTranscript } from '../../services/transcripts.js';
 import { inWorkspace, transact } from '../inWorkspace.js';
-import { after, asJson, byId, noContent, paged } from '../shapes.js';
+import { storedRowsCompiler } from '../serializer.js';
+import { after, byId, noContent, paged } from '../shapes.js';
 
-const SEGMENTS_A_PAGE = 1000;
+// Larger pages would hold up the API's one thread for everyone else.
+const SEGMENTS_A_PAGE = 500;
 const LONGEST_STRETCH_MS = 120_000;
 const position = z.coerce.number().pipe(count);
 const stretch = z
@@ -73,15 +75,16 @@ export async function recordingRoutes(app) {
         querystring: z.object({ after }),
         response: { 200: listOf(segment) },
       },
+      serializerCompiler: storedRowsCompiler,
     },
-    inWorkspace(async (scope, { params, query }, reply) => {
-      const fetch = (page) => listSegments(scope, params.id, page);
-      const { items, next } = await paged(query.after, { startMs: count, id }, fetch, SEGMENTS_A_PAGE);
-      return asJson(
-        reply,
-        `{"items":[${items.map(({ json }) => json).join()}],"next":${JSON.stringify(next)}}`,
-      );
-    }),
+    inWorkspace((scope, { params, query }) =>
+      paged(
+        query.after,
+        { startMs: count, id },
+        (page) => listSegments(scope, params.id, page),
+        SEGMENTS_A_PAGE,
+      ),
+    ),
   );
   app.patch(
     '/segments/:id',
