@@ -221,8 +221,10 @@ describe('an import', () => {
   test("reads another workspace's export, whose cells are never formulas", async () => {
     const [from, to] = [await openBoard(server), await openBoard(server)];
     await from.admin.ok.post('/console/members', { ...RAVI, designation: '=1+1' });
+    await from.admin.ok.patch(at(from.secretary), { active: false });
     const { body: text } = await from.admin.get('/console/members/export');
-    expect(csvRows(text)[1]).toMatchObject({ Designation: "'=1+1", Status: 'invited' });
+    expect(csvRows(text).map(({ Status }) => Status)).toEqual(['active', 'invited', 'deactivated']);
+    expect(csvRows(text)[1]).toMatchObject({ Designation: "'=1+1" });
     const { rows } = await to.admin.ok.post('/console/members/import-preview', { text });
     expect(rows.map(({ roles, admin }) => [roles, admin])).toEqual([
       [[], true],

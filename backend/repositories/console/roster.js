@@ -19,17 +19,34 @@ const holds = (word) =>
   sql`strpos(plain_name || ' ' || plain_designation || ' ' || replace(email, '''', ''), plain_text(${word})) > 0`;
 
 const byName = (scope, filter) => withAccounts(scope, filter).orderBy('plainName').orderBy('memberships.id');
-const STANDING = ['displayName', 'email', 'designation', 'roles', 'admin', 'active', JOINED.as('joined')];
 
-/** Every member with their address and whether they have joined. */
-export const memberStandings = (scope) => byName(scope).select(STANDING).execute();
+const GRANTS = sql`concat_ws(', ', nullif(array_to_string(roles, ', '), ''), case when admin then 'admin' end)`;
+const STATUS = sql`case when ${IN_GROUP.deactivated} then 'deactivated' when ${IN_GROUP.invited} then 'invited' else 'active' end`;
+
+/** Each member's name, address, designation, grants and status. As one value, which is read much faster than rows. */
+export async function rosterCells(scope) {
+  const cells = sql`array[display_name, email, designation, ${GRANTS}, ${STATUS}]`;
+  const { rows } = await scope.trx
+    .selectFrom(byName(scope).select(cells.as('cells')).as('member'))
+    .select(sql`to_json(array_agg(cells))::text`.as('rows'))
+    .executeTakeFirst();
+  return JSON.parse(rows);
+}
 
 // Inviting an address must tell nothing about an account that it has in another workspace.
 const entries = (scope, filter) =>
   byName(scope, filter).select([
-    ...STANDING,
-    'memberships.id',
-    'memberships.userId',
+    ...[
+      'memberships.id',
+      'memberships.userId',
+      'displayName',
+      'email',
+      'designation',
+      'roles',
+      'admin',
+      'active',
+    ],
+    JOINED.as('joined'),
     sql`case when provider_id is null then 'password' else 'provider' end`.as('way'),
     sql`${JOINED} and authenticator is not null`.as('authenticator'),
     sql`case when ${JOINED} then ${LAST_SEEN} end`.as('lastSeenAt'),

@@ -1,27 +1,18 @@
-import { grantsOf, statusOf } from '#domain/console.js';
 import { conflict, found } from '../../core/problems.js';
 import {
   dropFromLists,
   keepNameInMinutedMeetings,
   releaseOpenActions,
 } from '../../repositories/console/departures.js';
-import { memberStandings, roster } from '../../repositories/console/roster.js';
+import { roster, rosterCells } from '../../repositories/console/roster.js';
 import { memberships } from '../../repositories/tables.js';
 import { audit } from '../audit.js';
 import { forgetIfUnattached } from '../identity/index.js';
 import { changedFields } from './changedFields.js';
 import { csvLines } from './csv.js';
 
-export async function rosterCsv(scope) {
-  const rows = (await memberStandings(scope)).map((member) => [
-    member.displayName,
-    member.email,
-    member.designation,
-    grantsOf(member).join(', '),
-    statusOf(member),
-  ]);
-  return csvLines([['Name', 'Email', 'Designation', 'Roles', 'Status'], ...rows]);
-}
+export const rosterCsv = async (scope) =>
+  csvLines([['Name', 'Email', 'Designation', 'Roles', 'Status'], ...(await rosterCells(scope))]);
 
 /** An admin who has never signed in does not count: their invitation may be lost or misaddressed. */
 export const isWorkingAdmin = ({ admin, active, joined }) => admin && active && joined;
