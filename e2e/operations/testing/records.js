@@ -82,8 +82,10 @@ export async function oneOfEverything(bench, data, server) {
     email: SECRETARY,
     password: PASSWORD,
     operator: true,
+    admin: true,
   });
-  const [reviewer, chair] = await withContext(data, async (context) => [
+  const [reviewer, leaver, chair] = await withContext(data, async (context) => [
+    asClient(await addMember(context, secretary.workspaceId, { roles: ['reviewer'] }), originOf),
     asClient(await addMember(context, secretary.workspaceId, { roles: ['reviewer'] }), originOf),
     asClient(
       await addMember(context, secretary.workspaceId, { roles: ['approver'], displayName: "Dato' Harun" }),
@@ -92,7 +94,7 @@ export async function oneOfEverything(bench, data, server) {
   ]);
   const project = await secretary.ok.post('/projects', { type: 'series', name: 'Board' });
   const meeting = await scenes.aMeeting(secretary, { projectId: project.id });
-  for (const member of [reviewer, chair]) await scenes.invite(secretary, meeting, member);
+  for (const member of [reviewer, leaver, chair]) await scenes.invite(secretary, meeting, member);
   const document = await aDocument(secretary, meeting, Buffer.from(AWKWARD));
   await secretary.ok.post('/action-items', {
     meetingId: meeting.id,
@@ -108,6 +110,8 @@ export async function oneOfEverything(bench, data, server) {
   });
   const approved = await approvedMinutes({ secretary, reviewer, chair }, meeting);
   await worker.stop();
+  const deletion = await leaver.ok.post('/deletion-requests');
+  await secretary.ok.post(`/console/deletion-requests/${deletion.id}/completion`);
 
   const lists = [
     'invitees',
@@ -119,7 +123,7 @@ export async function oneOfEverything(bench, data, server) {
     'documents',
   ];
   const views = await readViews(secretary, [
-    ...['/members', '/projects', '/outcomes', `/meetings/${meeting.id}`],
+    ...['/members', '/projects', '/outcomes', '/outcomes?q=board', `/meetings/${meeting.id}`],
     ...lists.map((list) => `/meetings/${meeting.id}/${list}`),
     ...[
       `/recordings/${recordingId}/segments`,
