@@ -8,13 +8,15 @@ import { best, SURE } from './exchange.js';
 const MOST_POINTS = 24;
 const LEAST_WORTH = 0.4;
 /** Many sentences cannot be put into reported speech, so several are offered for each place. */
-const SPARE = 3;
+const SPARE = 6;
+/** How many sentences after a question still answer it, where the speakers are known and where they are not. */
+const REPLY_REACH = { labelled: 8, unlabelled: 2 };
 /** Items whose talk is mostly small talk. */
 const FORMALITIES = ['minutes', 'opening', 'closing'];
 
 /**
  * What an agenda item's discussion should record: its `events`, and as many as `room` of its `points`
- * `{ kind, sentence, worth, isMinor, previous }`, best first; and whether it `wasRaised`, or `wasPassedOver` for lack of time.
+ * `{ kind, sentence, worth, isMinor, previous, question }`, best first; and whether it `wasRaised`, or `wasPassedOver` for lack of time.
  */
 export function discussionOf(item, { decisions, actions }) {
   const { sentences } = item;
@@ -23,7 +25,10 @@ export function discussionOf(item, { decisions, actions }) {
     ...decisions.filter(ours).flatMap(({ closes, statement }) => [...closes, ...statement]),
     ...actions.filter(ours).flatMap(({ requests, replies }) => [...requests, ...replies]),
   ]);
-  const events = eventsIn(sentences, minuted);
+  // With no agenda to hold it to a matter, "on second thoughts" is a change of position only if it changed a decision.
+  const events = eventsIn(sentences, minuted).filter(
+    ({ kind, sentence }) => kind !== 'revised' || !item.isInvented || minuted.has(sentence),
+  );
   const told = new Set(events.flatMap(({ sentence, proposal }) => [sentence, proposal]));
   const untold = sentences.filter(
     (sentence) => !minuted.has(sentence) && !told.has(sentence) && !sentence.isSuperseded,
@@ -53,6 +58,26 @@ const NO_POINT =
   /\?$|\bresolved that\b|\b(?:first|second|third|next|last|final) (?:agenda )?item\b|\b(?:perkara|agenda) (?:pertama|kedua|ketiga|seterusnya|berikutnya|terakhir)\b/i;
 
 const isTelling = ({ topics, text }) => topics.size > (/\d/.test(text) ? 0 : 2) && !NO_POINT.test(text);
+
+/** For each sentence that answers someone else's question, that question. */
+function questionsAnswered(sentences) {
+  const questions = new Map();
+  let question = null;
+  let reply = null;
+  for (const sentence of sentences) {
+    const { text, topics, speaker, index } = sentence;
+    const isOwn = speaker !== null && speaker === question?.speaker;
+    if (text.endsWith('?') && topics.size > 1 && !(reply?.speaker && reply.speaker === speaker)) {
+      [question, reply] = [sentence, null];
+    } else if (question && !isOwn) {
+      reply ??= sentence;
+      const reach = REPLY_REACH[speaker === null ? 'unlabelled' : 'labelled'];
+      if (speaker === reply.speaker && index - question.index <= reach) questions.set(sentence, question);
+      else [question, reply] = [null, null];
+    } else if (reply) [question, reply] = [null, null];
+  }
+  return questions;
+}
 
 /** The sentences that say most about the item, without saying the same thing twice. */
 function mainPoints(sentences, item, wanted) {
@@ -84,11 +109,13 @@ function mainPoints(sentences, item, wanted) {
   }
 
   const byIndex = new Map(sentences.map((sentence) => [sentence.index, sentence]));
+  const questions = questionsAnswered(item.sentences);
   const candidates = telling.map((sentence) => ({
     kind: kindOf(sentence),
     sentence,
     worth: worthOf(sentence),
     previous: byIndex.get(sentence.index - 1),
+    question: questions.get(sentence),
     repeats: 0,
   }));
   const fresh = ({ worth, repeats }) => worth * Math.min(1, 2 * (1 - repeats));

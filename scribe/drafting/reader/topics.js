@@ -1,5 +1,4 @@
 import { centroid, dot } from '../../models/vectors.js';
-import { titlesOf } from '../language/keyPhrases.js';
 import { legibility } from '../language/legibility.js';
 
 const WINDOW = 12;
@@ -9,16 +8,15 @@ const LONG_MEETING = 200;
 /** The least that a section may hold, as a share of what the average one does. */
 const THINNEST = 0.45;
 
-/** For a meeting with no agenda: cuts it where the subject changes, sets each sentence's `item`, and gives the items. */
+/** For a meeting with no agenda: cuts it where the subject changes, sets each sentence's `item`, and gives the items, untitled. */
 export function divideByTopic(sentences) {
   if (sentences.length === 0) return [];
   const starts = sectionStarts(sentences);
   const sections = withoutThinOnes(starts.map((start, place) => sentences.slice(start, starts[place + 1])));
-  const titles = titlesOf(sections);
   return sections.map((section, place) => {
     const item = {
       order: place + 1,
-      title: titles[place],
+      title: '',
       isInvented: true,
       role: null,
       topics: new Set(),

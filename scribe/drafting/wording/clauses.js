@@ -1,5 +1,5 @@
 import { MONTH, WEEKDAY } from '../language/calendar.js';
-import { topicWords, wordsOf } from '../language/words.js';
+import { topicWords } from '../language/words.js';
 
 const BREAK = /[,;] | ?— ?| (?=(?:and|but|so) (?:that's|that is|I\b|you\b|don't|do not))/;
 const FIGURE = new RegExp(
@@ -79,13 +79,3 @@ export const isRemark = (clause) =>
   !(contrastIn(clause) && hasNegation(clause)) &&
   !hasFigure(clause) &&
   !hasCondition(clause.replace(AFTERTHOUGHT, ''));
-
-/** Whether a speaker started again within a few words: "we are not, we have decided we are not". */
-export function stumbles(text) {
-  const words = wordsOf(text.replace(/\S+-\S+/g, ''));
-  const pairs = words.map((word, place) => `${word} ${words[place + 1]}`);
-  return (
-    pairs.some((pair, place) => pairs.slice(place + 1, place + 4).includes(pair)) ||
-    /\b(\p{L}{1,4}) \1\b(?<!that that|had had)|\bthat that that/u.test(text)
-  );
-}

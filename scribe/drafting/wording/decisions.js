@@ -38,7 +38,7 @@ function withSubject({ title }, text, phrasing) {
 
 const textOf = (parts) => parts.map(({ text }) => text).join(' ');
 
-/** "Tick" or "No" tells less than a formula does, once the background has said what was asked. */
+/** "Tick" or "No" tells less than a formula does, once the background has said what was asked. Null leaves it to that. */
 function openingOf({ kind, isRefused }, main, background, phrasing) {
   const { form, text } = main;
   const isTerse =
@@ -46,7 +46,14 @@ function openingOf({ kind, isRefused }, main, background, phrasing) {
   const isChoice = form === 'terms' && newsIn(text, textOf(background)) === 0;
   if (!isTerse || isChoice || background.length === 0) return phrasing.introduced(kind, main);
   if (isRefused) return phrasing.formulas.declined;
-  return hasNegation(text) ? phrasing.introduced(kind, main) : phrasing.formulas[kind].proviso;
+  return hasNegation(text) ? phrasing.introduced(kind, main) : null;
+}
+
+/** A bare assent, told by what came before it: as the outcome if that was put forward, and otherwise as heard. */
+function assentTo(asked, { kind }, phrasing) {
+  const put = phrasing.proposal(asked.sentence);
+  const wasPut = put && (put.isMotion || (put.form === 'to' && asked.sentence.acts.offers > 0.4));
+  return phrasing.introduced(kind, wasPut ? put : asked.isHeard ? { ...asked, form: 'heard' } : asked);
 }
 
 /** A later part behind its formula, which a second fact or quotation shares with the first. */
@@ -63,9 +70,11 @@ function decisionText(decision, phrasing) {
   const { main, settled, heard } = partsOf(decision, phrasing);
   const isFullMotion = main.isMotion && !main.leansBack && topicWords(main.text).size > 3;
   function withBackground(background) {
-    const rest = [...settled, ...heard, ...background];
-    const opening = openingOf(decision, main, background, phrasing);
-    const isUnnamed = needsSubject(item, textOf([main, ...rest]), isFullMotion);
+    const own = openingOf(decision, main, background, phrasing);
+    const [asked, ...others] = own ? [null, ...background] : background;
+    const opening = own ?? assentTo(asked, decision, phrasing);
+    const rest = [...settled, ...heard, ...others];
+    const isUnnamed = needsSubject(item, textOf([main, ...settled, ...heard, ...background]), isFullMotion);
     return [
       isUnnamed ? withSubject(item, opening, phrasing) : opening,
       ...rest.map((part, place) => further(part, rest[place - 1], phrasing)),

@@ -210,3 +210,16 @@ test.each([
   const decision = decided(said);
   expect([decision.text, decision.flags]).toEqual([text, flags]);
 });
+
+test.each([
+  [
+    'The landlord wants RM900 a month.',
+    'The meeting gave its agreement, having noted that the landlord wanted RM900 a month.',
+  ],
+  [
+    'RM900 a month, to the landlord.',
+    'The meeting gave its agreement, having been told: “RM900 a month, to the landlord.”',
+  ],
+])('a bare assent to "%s" is one sentence', (asked, text) =>
+  expect(decided([['report', asked], 'Tick.']).text).toBe(text),
+);

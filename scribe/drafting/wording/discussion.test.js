@@ -5,12 +5,18 @@ import { wordSummary } from './summary.js';
 import { heard } from './testing/findings.js';
 
 /** Lines marked with a kind of point are offered as points. */
-function bodyOf(lines, { eventsOf = () => [], language } = {}) {
-  const { sentences, item, phrasing } = heard(lines, { item: 'Depot', language });
+function bodyOf(lines, { eventsOf = () => [], ...details } = {}) {
+  const { sentences, item, phrasing } = heard(lines, { item: 'Depot', ...details });
   const points = sentences.flatMap((sentence, place) =>
     ['report', 'view']
       .filter((kind) => sentence.acts[kind] && !sentence.text.startsWith('Earlier'))
-      .map((kind) => ({ kind, sentence, worth: 1, previous: sentences[place - 1] })),
+      .map((kind) => ({
+        kind,
+        sentence,
+        worth: 1,
+        previous: sentences[place - 1],
+        question: sentences.find(({ acts }) => acts.question),
+      })),
   );
   const discussed = { ...item, sentences, wasRaised: true, events: eventsOf(sentences), points, room: 9 };
   return wordSection({ ...discussed, points: pointsOf(discussed, phrasing) }, phrasing).body;
@@ -48,6 +54,55 @@ test('a short answer comes with its question, or not at all', () => {
     'It was asked: “How long is the warranty?” The answer was “About 18 months.”',
   );
   expect(bodyOf([answer])).toBe('The meeting considered this item.');
+});
+
+test.each([
+  ['procedure', 'en', 'The next questions come from the member for Ipoh.'],
+  ['a paper that is only listed', 'en', 'Paper to note 3 is a letter from the harbour master.'],
+  ['a hedge', 'en', 'Hopefully the drivers will like the new depot.'],
+  ['loose talk', 'en', 'The depot has a lot of broken things.'],
+  ['a scrap of a word', 'en', 'The depot needs a bigger ab garage door.'],
+  ['a clause with no sentence round it', 'en', 'Still some corners where drivers could park.'],
+  ['an unfinished clause', 'en', 'The council expects that all depots.'],
+  ['procedure', 'ms', 'Soalan tambahan datang daripada wakil Ipoh.'],
+  ['loose talk', 'ms', 'Depot itu ada banyak benda rosak dan sebagainya.'],
+])('%s is not minuted in %s', (_, language, said) =>
+  expect(bodyOf([['report', said]], { language })).toMatch(
+    /^(?:The meeting considered this item|Mesyuarat membincangkan perkara ini)\.$/,
+  ),
+);
+
+test('an amount is minuted with its hedge', () => {
+  expect(bodyOf([['report', 'The roof will cost maybe RM40,000.']])).toBe(
+    'It was reported that the roof would cost perhaps RM40,000.',
+  );
+});
+
+test.each([
+  [
+    'en',
+    'We have been talking to the drivers about our rota.',
+    'A speaker said that they had been talking to the drivers about their rota.',
+  ],
+  [
+    'ms',
+    'Kami telah menemui pemandu lori.',
+    'Seorang peserta menyatakan bahawa pihaknya telah menemui pemandu lori.',
+  ],
+])('in a hearing in %s, "%s" is the speaker\'s own account', (language, said, body) =>
+  expect(bodyOf([['report', said]], { language, title: 'Public hearing' })).toBe(body),
+);
+
+test('a reply says once what was asked about', () => {
+  expect(
+    bodyOf([
+      ['question', 'How did the night buses perform during the winter floods?'],
+      ['report', 'The buses ran late on 12 nights.'],
+      ['report', 'Two routes were closed.'],
+    ]),
+  ).toBe(
+    'In reply to a question on night buses, it was reported that the buses ran late on 12 nights. Two routes were closed.',
+  );
 });
 
 test.each([
@@ -128,5 +183,22 @@ test('the summary tells what was considered, settled and left over', () => {
     'The meeting considered the security contract and staff parking.',
     'It was agreed to renew the contract.',
     'The meeting deferred staff parking. The meeting did not reach the annual dinner.',
+  ]);
+});
+
+test('where nothing was settled, the summary gives the main points under one lead-in', () => {
+  const { sentences, phrasing } = heard(['One.', 'Two.', 'Three.']);
+  const point = (place, text) => ({ kind: 'report', worth: 1, text, sentence: sentences[place] });
+  const items = [
+    {
+      order: 1,
+      title: 'ferries',
+      points: [point(0, 'the ferries were full'), point(1, 'few used ferries on that route')],
+    },
+    { order: 2, title: 'fares', points: [point(2, 'fares had risen by 8%')] },
+  ].map((item) => ({ ...item, wasRaised: true }));
+  expect(wordSummary({ items, settled: [] }, phrasing).split('\n')).toEqual([
+    'The meeting considered ferries and fares.',
+    'The following were among the points made. The ferries were full. Fares had risen by 8%.',
   ]);
 });

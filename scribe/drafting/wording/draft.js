@@ -2,16 +2,35 @@ import { POSSIBLE, SURE } from '../reader/exchange.js';
 import { wordAction } from './actions.js';
 import { wordDecision } from './decisions.js';
 import { wordSection } from './discussion.js';
+import { sectionsFrom } from './foundSections.js';
 import { pointsOf } from './points.js';
 import { Phrasing } from './phrasing.js';
 import { wordSummary } from './summary.js';
 
 const MOST_SUGGESTIONS = 20;
 
+const isSure = ({ chance }) => chance >= SURE;
+
+/** The findings with each item's points worded. Where there is no agenda, those decide what the sections are. */
+function withSections({ items, decisions, actions }, phrasing) {
+  const discussed = items.map((item) => ({ ...item, points: pointsOf(item, phrasing) }));
+  if (!items[0]?.isInvented) return { items: discussed, decisions, actions };
+  const sections = sectionsFrom(
+    discussed,
+    { decisions: decisions.filter(isSure), actions: actions.filter(isSure) },
+    phrasing.formulas,
+  );
+  const moved = (finding) => ({
+    ...finding,
+    item: sections.find(({ parts }) => parts.includes(finding.item?.order)),
+  });
+  return { items: sections, decisions: decisions.map(moved), actions: actions.map(moved) };
+}
+
 /** Words what the reader found as a draft of the minutes. */
-export function writeDraft(meeting, { items, decisions, actions }) {
+export function writeDraft(meeting, findings) {
   const phrasing = new Phrasing(meeting);
-  const isSure = ({ chance }) => chance >= SURE;
+  const { items, decisions, actions } = withSections(findings, phrasing);
   const numbered = (kind) =>
     decisions
       .filter((decision) => decision.kind === kind && isSure(decision))
@@ -24,13 +43,9 @@ export function writeDraft(meeting, { items, decisions, actions }) {
     return { kind: 'action', text: title, ...action };
   }
 
-  const discussed = items.map((item) => ({ ...item, points: pointsOf(item, phrasing) }));
   return {
-    summary: wordSummary(
-      { items: discussed, settled: [...settled.resolutions, ...settled.decisions] },
-      phrasing,
-    ),
-    sections: discussed.map((item) => wordSection(item, phrasing)),
+    summary: wordSummary({ items, settled: [...settled.resolutions, ...settled.decisions] }, phrasing),
+    sections: items.map((item) => wordSection(item, phrasing)),
     ...settled,
     actions: actions.filter(isSure).map((action) => wordAction(action, phrasing)),
     suggestions: [...decisions, ...actions]

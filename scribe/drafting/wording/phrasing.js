@@ -1,8 +1,9 @@
 import { withCurrency } from '../language/money.js';
 import { languageOf, straysFrom } from '../language/words.js';
 import { bodyOf } from './bodies.js';
-import { clausesOf, isPersonal, stumbles } from './clauses.js';
+import { clausesOf, isPersonal } from './clauses.js';
 import * as english from './english/index.js';
+import { isFitToMinute, stumbles } from './fitness.js';
 import { FORMULAS } from './formulas.js';
 import { GLOSSES, inOneLanguage, languageIn, withoutNames } from './glossary.js';
 import * as malay from './malay/index.js';
@@ -48,7 +49,7 @@ export class Phrasing {
     const { language, text: glossed } = inOneLanguage(words, this.#language);
     const grammar = GRAMMARS[language];
     const text = glossed.split(', ').map(grammar.standard).join(', ');
-    const impersonal = (clause) => grammar.impersonal(clause, this.#body[language]);
+    const impersonal = (clause) => grammar.impersonal(clause, this.#body?.[language]);
     return { text, grammar, impersonal, isForeign: language !== this.#language };
   }
 
@@ -78,21 +79,55 @@ export class Phrasing {
     const { text, grammar, impersonal, isForeign } = this.#written(this.#words(sentence));
     const proposal = proposalIn(text, grammar);
     if (!proposal) return null;
+    const worded = proposal.text && impersonal(proposal.text);
     if (
       isForeign ||
       proposal.form === 'quote' ||
       isPersonal(proposal.text) ||
+      grammar.WE.test(worded) ||
       (!proposal.isMotion && (grammar.isGarbled(proposal.text) || stumbles(proposal.text)))
     )
       return { form: 'quote', text: this.quoted(sentence), isForeign, isMotion: proposal.isMotion };
-    return { ...proposal, text: impersonal(proposal.text), leansBack: grammar.leansBack(proposal.text) };
+    return { ...proposal, text: worded, leansBack: grammar.leansBack(proposal.text) };
+  }
+
+  /** A statement in reported speech with no "we" in it, or null. It `isOwn` if it needs a speaker to be "they". */
+  #told(statement, { grammar, impersonal, isForeign }) {
+    const text = impersonal(grammar.reported(this.#body ? statement : grammar.withoutSpeaker(statement)));
+    if (isForeign || !grammar.WE.test(text)) return { text };
+    const own = grammar.asOwnAccount(statement);
+    return own && { text: grammar.reported(own), isOwn: true };
+  }
+
+  #reported(sentence, isFit) {
+    if (sentence.text.endsWith('?')) return null;
+    const written = this.#written(this.#words(sentence));
+    const { text, grammar, isForeign } = written;
+    const report = reportOf(text, grammar, (statement) => {
+      const told = this.#told(statement, written);
+      return told && grammar.isSentence(statement) && isFit(told, grammar.readsThrough(statement))
+        ? told
+        : null;
+    });
+    return report && { ...report, isForeign };
   }
 
   /** A sentence in reported speech, as `reportOf` gives it. One in the other language `isForeign`, and is for quoting. */
   report(sentence) {
-    const { text, grammar, impersonal, isForeign } = this.#written(this.#words(sentence));
-    const report = sentence.text.endsWith('?') ? null : reportOf(text, grammar);
-    return report && { ...report, text: impersonal(report.text), isForeign };
+    return this.#reported(sentence, ({ isOwn }) => !isOwn);
+  }
+
+  /** As much of a sentence's report as is fit to stand as a point of the discussion. */
+  point(sentence) {
+    return this.#reported(sentence, ({ text }, readsThrough) => readsThrough && isFitToMinute(text));
+  }
+
+  /** Whether a sentence's own words state something from the start, and do not point back to what was said before. */
+  standsAlone(sentence) {
+    const { text, grammar } = this.#written(this.#words(sentence));
+    return (
+      !grammar.leansBack(text) && clausesOf(text).some((clause) => grammar.shapeOf(clause) === 'statement')
+    );
   }
 
   /** The ties that a speaker declares, in the third person: "their brother owned the firm". Null if none can be reported. */

@@ -42,7 +42,10 @@ function withoutCore(clauses, grammar, isAskedFor) {
   const [opening, ...rest] = clauses.filter((clause) => !isRemark(clause));
   if (!opening) return null;
   const first = opening.replace(grammar.JOINING, '');
-  const isProviso = grammar.shapeOf(first) === 'qualifier' && grammar.isProviso(first);
+  const isProviso =
+    grammar.shapeOf(first) === 'qualifier' &&
+    grammar.isProviso(first) &&
+    !rest.some((clause) => grammar.shapeOf(`${grammar.LINKS.and} ${clause}`) === 'order');
   if (!isProviso && !grammar.isNamed(first, isAskedFor)) return QUOTE;
   const form = isProviso ? 'proviso' : isAskedFor ? 'thing' : 'terms';
   return { form, text: rest.reduce((text, clause) => extended({ form, text }, clause, grammar), first) };

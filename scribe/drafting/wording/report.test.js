@@ -1,8 +1,8 @@
-import { expect, test } from 'vitest';
+import { describe, expect, test } from 'vitest';
 import { heard } from './testing/findings.js';
 
-function reportOf(said, language) {
-  const { sentences, phrasing } = heard([said], { language });
+function reportOf(said, language, details) {
+  const { sentences, phrasing } = heard([said], { ...details, language });
   return phrasing.report(sentences[0]);
 }
 
@@ -55,7 +55,32 @@ test.each([
 test.each([
   ['a fragment', 'Two hours from the depot.'],
   ['talk about the speaker', 'I left my glasses in the car.'],
+  ['an order that ends in a noun', 'Strategically site storage depots to reduce delivery costs.'],
   ['a false start', 'We are not we have decided we are not using batteries.'],
   ['a scrap of a word', 'The printer is th bigger than the copier.'],
   ['a claim that its speaker doubts', "The vendor says the pump is safe, but I don't believe him."],
 ])('leaves out %s', (_, said) => expect(reportOf(said, 'en')).toBeNull());
+
+test('a part of a sentence is never cut from what qualifies it', () => {
+  expect(reportOf('I went round, and in the old wing, the fire doors are locked at night.', 'en').text).toBe(
+    'in the old wing, the fire doors were locked at night',
+  );
+});
+
+describe.each(['Meeting 4', 'Evidence session with the Department of Transport'])('in "%s"', (title) => {
+  test.each([
+    ['en', 'We know that the ferry is overcrowded.', 'the ferry was overcrowded'],
+    ['en', 'We have three ferries on the route.', 'there were three ferries on the route'],
+    ['en', 'We need a longer jetty.', 'there was a need for a longer jetty'],
+    ['en', 'We spent £40,000 on lifejackets.', '£40,000 was spent on lifejackets'],
+    ['en', 'We have closed the old jetty.', 'the old jetty had been closed'],
+    ['en', 'Our ferries are overcrowded.', 'the ferries were overcrowded'],
+    ['en', 'We could live with a smaller ferry.', undefined],
+    ['en', 'We took the ferry to Langkawi.', undefined],
+    ['ms', 'Kita ada tiga feri di laluan itu.', 'terdapat tiga feri di laluan itu'],
+    ['ms', 'Ribut telah merosakkan jeti kita.', 'ribut telah merosakkan jeti'],
+    ['ms', 'Kita mengambil alih jeti itu.', undefined],
+  ])('"we" is no body: in %s, "%s"', (language, said, text) =>
+    expect(reportOf(said, language, { title })?.text).toBe(text),
+  );
+});

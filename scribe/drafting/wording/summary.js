@@ -1,27 +1,26 @@
-import { topicWords, wordCount } from '../language/words.js';
-import { introduced } from './discussion.js';
+import { sharedCount, topicWords, wordCount } from '../language/words.js';
+import { hasFigure } from './clauses.js';
 import { asSentence, capitalised, listed } from './plain.js';
 import { REPORTED } from './points.js';
 
 const MOST_TITLES = 12;
 const HIGHLIGHT_WORDS = 180;
-/** Beside outcomes, only a point of this worth earns a place. */
-const STRIKING = 0.9;
-/** Where nothing was settled, each item's best point is given, and then others of this worth. */
-const WORTH_ADDING = 0.6;
-const POINTS_OF_ITEM = 3;
+const MOST_POINTS = 6;
+/** The worth that a point needs beside outcomes, and where nothing was settled. */
+const LEAST_WORTH = { beside: 0.9, alone: 0.35 };
+
+/** In a summary nothing comes before a point to explain "that scheme", and a spliced sentence is out of place. */
+const NEEDS_ITS_PLACE =
+  /\b(?:in|of|on|for|to|into|about|with|that) (?:that|those|these)\b|^(?:it|they) |; |\b(?:tadi|tersebut|sana|situ)\b/;
+
+const standsAlone = ({ kind, text, leansBack }) =>
+  REPORTED.includes(kind) && !leansBack && !NEEDS_ITS_PLACE.test(text);
 
 /** What the meeting took up, what it settled (or, where it settled little, its main points), and what it left over. */
 export function wordSummary({ items, settled }, phrasing) {
   const { formulas } = phrasing;
   function line(formula, named) {
-    const titles = new Set(
-      named
-        .slice(0, MOST_TITLES)
-        .map(({ title, isInvented }) =>
-          isInvented ? title.split(/ (?:and|dan) /)[0] : phrasing.subject(title),
-        ),
-    );
+    const titles = new Set(named.slice(0, MOST_TITLES).map(({ title }) => phrasing.subject(title)));
     return named.length > 0 && asSentence(`${formula} ${listed([...titles], formulas.and)}`);
   }
   const business = items.filter(({ role, title }) => !role && title);
@@ -59,6 +58,35 @@ function withoutBackground(text, { formulas }) {
   return isEnough ? settled : text;
 }
 
+/** The points that tell most of each item: one for an agenda item, named if its words do not, and two for a found one. */
+function mainPointsOf(items, leastWorth, phrasing) {
+  function bestOf({ points, title, isInvented }) {
+    const isOnSubject = ({ text }) => sharedCount(topicWords(title), topicWords(text)) > 0;
+    const worthOf = (point) =>
+      point.worth * (isOnSubject(point) ? 1 : 0.6) * (hasFigure(point.text) ? 1.2 : 1);
+    return points
+      .filter((point) => standsAlone(point) && worthOf(point) > leastWorth)
+      .sort((a, b) => worthOf(b) - worthOf(a))
+      .slice(0, isInvented ? 2 : 1)
+      .map((point, rank) => ({
+        ...point,
+        worth: worthOf(point) / (1 + rank / 2),
+        about: isInvented || isOnSubject(point) ? '' : `${phrasing.formulas.on} ${phrasing.subject(title)}, `,
+      }));
+  }
+  return items
+    .flatMap(bestOf)
+    .sort((a, b) => b.worth - a.worth)
+    .slice(0, MOST_POINTS);
+}
+
+function accountOf(points, { formulas }) {
+  const [only] = points;
+  if (points.length < 2) return only && asSentence(`${only.about}${formulas[only.kind][0]} ${only.text}`);
+  return [formulas.mainPoints, ...points.map(({ about, text }) => about + text)].map(asSentence).join(' ');
+}
+
+/** A paragraph of the main points under one lead-in, and then one for each outcome. */
 function highlights(items, settled, phrasing) {
   const orders = new Set(items.filter(({ role }) => role === 'minutes').map(({ order }) => order));
   const outcomes = settled
@@ -66,29 +94,21 @@ function highlights(items, settled, phrasing) {
       ({ agendaOrder, flags, text }) =>
         !orders.has(agendaOrder) && !(flags?.includes('uncertain') && text.includes('“')),
     )
-    .map(({ text, segments, agendaOrder }) => ({
-      text: withoutBackground(text, phrasing),
-      segments,
-      agendaOrder,
-    }));
-  const standsAlone = ({ kind, worth, leansBack }) => worth && REPORTED.includes(kind) && !leansBack;
-  const mainPoints = items
-    .filter(({ role, order }) => !role && !outcomes.some(({ agendaOrder }) => agendaOrder === order))
-    .flatMap(({ points }) =>
-      points
-        .filter(standsAlone)
-        .sort((a, b) => b.worth - a.worth)
-        .slice(0, outcomes.length === 0 ? POINTS_OF_ITEM : 1)
-        .map((point, rank) => ({ ...point, rank })),
-    )
-    .filter(({ worth, rank }) => worth > (outcomes.length > 0 ? STRIKING : rank > 0 ? WORTH_ADDING : 0))
-    .sort((a, b) => a.rank - b.rank || b.worth - a.worth)
-    .map((point) => ({ point, text: point.text, segments: point.sentence.segments }));
+    .map((outcome) => ({ ...outcome, text: withoutBackground(outcome.text, phrasing) }));
+  // An agenda item is summed up by its outcome, but a found section may hold several matters.
+  const unsettled = items.filter(
+    ({ role, order, isInvented }) =>
+      !role && (isInvented || !outcomes.some(({ agendaOrder }) => agendaOrder === order)),
+  );
+  const isMostlyTalk = outcomes.length <= unsettled.length / 2;
 
   let words = 0;
-  let turn = 0;
-  return [...outcomes, ...mainPoints]
-    .filter(({ text }, place) => (words += wordCount(text)) <= HIGHLIGHT_WORDS || place === 0)
-    .sort((a, b) => a.segments[0] - b.segments[0])
-    .map(({ text, point }) => (point ? introduced(point, phrasing, turn++) : text));
+  const fits = ({ text }) => (words += wordCount(text)) <= HIGHLIGHT_WORDS;
+  const decided = outcomes
+    .filter((outcome, place) => fits(outcome) || place === 0)
+    .sort((a, b) => a.segments[0] - b.segments[0]);
+  const points = mainPointsOf(unsettled, LEAST_WORTH[isMostlyTalk ? 'alone' : 'beside'], phrasing)
+    .filter(fits)
+    .sort((a, b) => a.sentence.index - b.sentence.index);
+  return [accountOf(points, phrasing), ...decided.map(({ text }) => text)];
 }

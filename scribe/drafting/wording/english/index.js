@@ -1,3 +1,4 @@
+export * from './impersonal.js';
 export * from './proposed.js';
 export * from './reported.js';
 export * from './shapes.js';

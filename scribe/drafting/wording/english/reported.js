@@ -1,5 +1,5 @@
-import { isPlural, looksMalay } from '../../language/wordClasses.js';
-import { topicWords } from '../../language/words.js';
+import { isAdverb, isListed, isOnlyVerb, isPlural, looksMalay } from '../../language/wordClasses.js';
+import { topicWords, wordsOf } from '../../language/words.js';
 import { shapeOf, withSubject } from './shapes.js';
 import { backshifted, finiteVerbs } from './verbs.js';
 
@@ -14,7 +14,7 @@ const POINTING =
 
 const SOMEONE = /\b(?:they|them|their|he|him|his|she|her)\b/;
 const POINTING_LAST =
-  /\b(?:(?:on|of|to|at|for|about|around|with|from|in|do|did|done) (?:that|this|those|these)|there|here|(?<=^(?:(?! (?:and|but|because|if|when) )[^,;])*\p{L} )it)(?:$|[,;]| (?:in|to|at|for|and|but|was|is)\b)/u;
+  /\b(?:(?:on|of|to|at|for|about|around|with|from|in|do|did|done) (?:that|this|those|these)|(?:what|that|of) (?:that|this)|there(?! is| was)|here|(?<=^(?:(?! (?:and|but|because|if|when) )[^,;])*\p{L} )it)(?:$|[,;]| (?:in|to|at|for|and|but|was|is|would|will)\b)/u;
 
 /** Whether words cannot be understood without the sentence before them. */
 export function leansBack(text) {
@@ -69,6 +69,57 @@ export function isGarbled(text) {
     /(?:^| )(?:[b-hj-z]|[b-df-hj-np-tv-xz]{2,3}(?<!km|kg|cm|mm|vs|pm|ft))(?: |$)|\b(?:the|an?|of|to|and|but|or|because|very)$|\b(?:the|an?) (?:the|an?|we|they|it|I)\b|\b(?:is|are|was|were|has|have)[,;] (?:it|they|we)\b|^like |, not$|\b(?:blah|(?<!\b(?:as|very|may|might|could|is|was|works?|going|went|so|really) )well(?![ -]\w+ed)|dunno|stuff|thingy|yeah|(?<!is |was |are )okay|remember$|oh|whatever)\b/.test(
       text,
     )
+  );
+}
+
+const MOST_VERBS = 3;
+const LONG_SUBJECT_WORDS = 5;
+const OPENING_A_CLAUSE = /\b(?:they|s?he|because(?! of)|although|that (?=all |the |an? ))\b/g;
+const SUBJECT_WORD =
+  /^(?:board|committee|meeting|proposal|decision|we|there|it|they|s?he|this|that|these|those|\w+(?:body|one)|nothing|none|all|both|most|some|two|three|four|five|six|seven|eight|nine)$/;
+/** Two openings of one phrase, a question's order in a statement, a name called out in the middle, or two subjects. */
+const TANGLED =
+  /\b(?:the|an?) \p{L}+(?<!day|week|month|year|time|way) the\b|\b(?:how|what|why|whether) (?:do|did|could|would|should) (?:the|it|they)\b|; (?:that|which) |\p{Ll}, \p{Lu}\p{Ll}+, (?:to|that|for|on|in|with) |\p{L}s they\b(?<=^(?:\S+ ){2}they)/u;
+
+/** What is left where a speaker began again: a short word that no dictionary has, or a verb with a capital. */
+function isScrap(word, place, words) {
+  if (/^\p{Lu}/u.test(word))
+    return (
+      isOnlyVerb(word.toLowerCase()) &&
+      /^(?:is|was|so) \p{Ll}/u.test(`${words[place - 1]} ${words[place + 1]}`)
+    );
+  const isSaidInFull = words
+    .slice(place + 1, place + 3)
+    .some((later) => later !== word && later.startsWith(word.slice(0, 3)));
+  return (
+    /^\p{L}{2,4}$/u.test(word) &&
+    !isListed(word) &&
+    topicWords(word).size > 0 &&
+    (word.length === 2 || isSaidInFull)
+  );
+}
+
+const isNoun = (word) => SUBJECT_WORD.test(word) || (topicWords(word).size > 0 && !isAdverb(word));
+
+/** Whether a statement has a subject and a verb of its own, not only those of a clause within it. */
+export function isSentence(text) {
+  const verbs = finiteVerbs(text);
+  const subject = wordsOf(text.slice(0, verbs[0]?.index));
+  const isInClause = subject.some((word) => /^(?:where|which|who|what|when|if)$/.test(word));
+  // After so many words, a last one such as "costs" is a noun.
+  const endsOnVerb = subject.length > LONG_SUBJECT_WORDS && subject.length === wordsOf(text).length - 1;
+  return subject.some(isNoun) && verbs.length > Number(isInClause) && !endsOnVerb;
+}
+
+/** Whether a statement is one plain sentence, of few clauses, that finishes each one it starts. */
+export function readsThrough(text) {
+  const verbs = finiteVerbs(text);
+  const isFinished = ({ index }) => verbs.some((verb) => verb.index > index);
+  return (
+    verbs.length <= MOST_VERBS &&
+    [...text.matchAll(OPENING_A_CLAUSE)].every(isFinished) &&
+    !TANGLED.test(text) &&
+    !text.split(/[,;]? /).some(isScrap)
   );
 }
 

@@ -54,6 +54,7 @@ const WRITTEN = [
     /(?<=\b(?:we|they|it|he|she)(?: \w+ly)?) (do|does|did) (make|give|look|have|need|pay|know|want|get|think|agree)\b/g,
     (_, tense, verb) => ` ${{ do: verb, does: thirdPersonOf(verb), did: pastOf(verb) }[tense]}`,
   ],
+  [/\bmaybe\b/g, 'perhaps'],
   [/\bkids\b/g, 'children'],
   [/\bno need(?: to)? (?=\p{L})(?<!is no need.*)/gu, 'there is no need for '],
 ];
@@ -101,29 +102,3 @@ export const standard = (clause) =>
   withVerbFor(
     WRITTEN.reduce((text, [spoken, written]) => text.replace(spoken, written), withoutScraps(clause)),
   ).replace(/no need for (\p{L}+)/u, (all, word) => (isVerb(word) ? `no need to ${word}` : all));
-
-const AGREEING = { were: 'was', are: 'is', have: 'has', do: 'does' };
-const UNCHANGING = /^(?:will|shall|can|may|must|need not)$/;
-
-/** Minutes have no "we": it becomes the organisation's `body`, such as "the company", and then "it". */
-export function impersonal(text, body) {
-  let mentions = 0;
-  const named = () => (mentions++ === 0 ? body : 'it');
-  const agreed = (verb) =>
-    AGREEING[verb] ??
-    (isVerb(verb) && !UNCHANGING.test(verb) && pastOf(verb) !== verb ? thirdPersonOf(verb) : verb);
-  return text
-    .replace(/\bof our own\b|(?<=\b[Ww]e\b.*)\bour own\b/g, (own) => own.replace('our', 'its'))
-    .replace(/\b[Oo]ur own\b|\bours\b/g, (ours) => `${body}'s${ours.slice(3).replace(/^s$/, '')}`)
-    .replace(/(?<=\b(?:is|was|not) )our\b/g, `${body}'s`)
-    .replace(/\b[Oo]ur\b/g, 'the')
-    .replace(/\bus all\b/g, 'everyone')
-    .replace(/\bourselves\b/g, 'itself')
-    .replace(
-      /\b[Ww]e(?: all)?((?: (?:\w+ly(?<!apply|rely|supply|reply)|also|still|just|never|now|already|then|always|often))?) (\p{L}+)|\b(?:[Ww]e|us)\b/gu,
-      (_, adverb, verb, at, all) => {
-        const isInverted = /\b(?:can|could|do|did|should|would|will) $/.test(all.slice(0, at));
-        return verb ? `${named()}${adverb} ${isInverted ? verb : agreed(verb)}` : named();
-      },
-    );
-}

@@ -5,11 +5,11 @@ import { activeClause, withAffixes } from './verbs.js';
 
 const MOVER = '(?:saya|kami|pengurusan|bahagian|pihak \\p{L}+|jawatankuasa(?: \\p{L}+)?|panel|urus setia)';
 const MOVING = new RegExp(
-  `^(?:${MOVER}(?: ingin| hendak| mahu| mohon| dengan ini)? (?:(?:men|ber)?cadang(?:kan)?|(?:meng)?usul(?:kan)?|(?:menge)?syor(?:kan)?|bawa usul|memperakukan)|(?:cadangan|usul|syor|resolusi)(?:nya| saya| kami)(?: ialah)?|(?:di)?putuskan|mesyuarat bersetuju)\\b[,:]? ?(?:(?:supaya|agar|bahawa|untuk) )?|^(?:.{0,300}?\\b(?:membuat ketetapan|yang berbunyi),?(?: bahawa)?|bahawa(?:sanya)?) `,
+  `^(?:${MOVER}(?: ingin| hendak| mahu| mohon| dengan ini)? (?:(?:men|ber)?cadang(?:kan)?|(?:meng)?usul(?:kan)?|(?:menge)?syor(?:kan)?|bawa usul|memperakukan)|(?:cadangan|usul|syor|resolusi|bunyi)(?:nya| saya| kami)(?: ialah)?|(?:di)?putuskan|mesyuarat bersetuju)\\b[,:]? ?(?:(?:supaya|agar|bahawa|untuk) )?|^(?:.{0,300}?\\b(?:membuat ketetapan|yang berbunyi),?(?: bahawa)?|bahawa(?:sanya)?) `,
   'iu',
 );
 const SUGGESTING =
-  /^(?:(?:saya|kami) (?:rasa|fikir)|rasanya|apa kata|mungkin(?: boleh)?|elok(?:nya)?|baik|lebih baik|paling kurang),? /;
+  /^(?:(?:saya|kami) (?:rasa|fikir)|rasanya|apa kata|(?:bagaimana|macam mana) (?:jika|kalau)|mungkin(?: boleh)?|elok(?:nya)?|baik|lebih baik|paling kurang),? /;
 const ASKING_FOR =
   /^(?:saya|kami) (?:minta|(?:me)?mohon|hendak|mahu)(?: kelulusan)?(?: (?:supaya|agar|untuk|bagi(?<=kelulusan bagi)))? /;
 /** A recommendation to a higher body is not approval, so its verb stays. */

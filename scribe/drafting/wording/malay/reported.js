@@ -23,6 +23,15 @@ export const isGarbled = (text) =>
   text.split(/[,;] /).some((clause) => clause.split(' ').length > 28) ||
   (text.match(/\b(?:dia|jika)\b/g)?.length ?? 0) > 1;
 
+/** Whether a statement has its subject, and does not start in the middle of another. */
+export const isSentence = (text) =>
+  !/^(?:sampai|sehingga|baru|iaitu) (?!\d|hujung|akhir|kini|sekarang|hari|bulan|\p{Lu})/u.test(text);
+
+/** Whether a statement is one plain sentence, not a string of them with "ini" and "dia" for their subjects. */
+export const readsThrough = (text) =>
+  (text.match(/\b(?:ini|itu|dia|situ|sana)\b/g)?.length ?? 0) < 3 &&
+  (text.match(/\b(?:dan|tetapi|kerana|jadi|apabila|sehingga|walaupun)\b/g)?.length ?? 0) < 3;
+
 /** Malay names its subject first without any help: "lori itu, enjinnya rosak". */
 export const asTopic = (phrase) => phrase;
 

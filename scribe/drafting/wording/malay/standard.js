@@ -1,7 +1,3 @@
-import { isVerb } from '../../language/malayVerbs.js';
-import { topicWords } from '../../language/words.js';
-import { isPredicate } from './shapes.js';
-
 const pairs = (text) =>
   new Map(
     text
@@ -37,14 +33,16 @@ const PHRASES = [
   [/\bmacam i?tu\b/gi, 'begitu'],
   [/\bmacam mana\b/gi, 'bagaimana'],
   [/ (?:pun )?(?:takpe|tak apa)$/, ''],
-  [/\bhari tu\b/gi, 'tempoh hari'],
+  [/(?<!\d )\bhari tu\b/gi, 'tempoh hari'],
   [/\bdalam (?=(?:RM)?\d+,\d{3}|[\d.]+ juta|RM\d)/g, 'kira-kira '],
   [/(?<=\b(?:naik|turun|dinaikkan|diturunkan|naikkan|turunkan)) jadi\b/gi, ' kepada'],
   [
     /(?<=\S) (?:pula|pulak|memang|nanti)\b|(?<!\b(?:mana|siapa|apa|satu|sesen|walau|sekali|langsung)) pun\b|^(?:memang|nanti) /g,
     '',
   ],
-  [/ (?:dah|ya)$/, ''],
+  [/ (?:dah|ya)$| ha+h\b!?/, ''],
+  [/\b(\p{L}+) (i?ni|i?tu) \1$/u, '$1 $2'],
+  [/\b(\p{L}+)- (?=\1)/gu, '$1-'],
 ];
 
 /** A clause in standard Malay. */
@@ -59,23 +57,3 @@ export const standard = (clause) =>
       ? word
       : (STANDARD.get(word) ?? word),
   );
-
-/** Minutes have no "we": it becomes the organisation's `body`, and after that goes without saying where it can. */
-export function impersonal(text, body) {
-  let mentions = 0;
-  return text
-    .replace(/\b(?:kita|kami) punya /gi, '')
-    .replace(/(^|[,;] |dan |tetapi )(kita|kami) ada\b/g, '$1$2 mempunyai')
-    .replace(/(\S+ )?\b(?:kita|kami)\b(?: semua)?(?=( \S+)?)/gi, (_, before = '', next = '') => {
-      const isOwner =
-        topicWords(before).size > 0 &&
-        !/,/.test(before) &&
-        !isVerb(before.trim()) &&
-        !isPredicate(next.trim());
-      const isRepeated =
-        before.toLowerCase() === `${body} ` || (mentions > 0 && /^(?:dan|tetapi|jadi) $/.test(before));
-      if (isOwner || isRepeated) return before.trimEnd();
-      mentions++;
-      return `${before}${body}`;
-    });
-}

@@ -8,9 +8,9 @@ import { meetingOf } from '../../testing/meetings.js';
 import { Phrasing } from '../phrasing.js';
 
 /** The reader's sentences for some talk, with no model. A line is a text, or `[act, text]` for one that surely does that. */
-export function heard(lines, { language = 'en', item: title } = {}) {
+export function heard(lines, { language = 'en', item: title, ...details } = {}) {
   const marked = lines.map((line) => (Array.isArray(line) ? line : [null, line]));
-  const meeting = meetingOf([], { language, segments: marked.map(([, text]) => ({ text })) });
+  const meeting = meetingOf([], { ...details, language, segments: marked.map(([, text]) => ({ text })) });
   const item = title ? { order: 1, title, topics: topicWords(title), role: null } : null;
   const findPeople = peopleFinder(meeting.members);
   const sentences = marked.map(([act, said], index) => {
