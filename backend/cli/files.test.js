@@ -2,11 +2,13 @@ import { execFile } from 'node:child_process';
 import fs from 'node:fs/promises';
 import os from 'node:os';
 import path from 'node:path';
+import { promisify } from 'node:util';
 import { afterAll, describe, expect, test } from 'vitest';
 import { createSeal, renderPdf, sealPdf } from '#documents';
 import { approvedPaper } from '../../documents/testing/papers.js';
 import { pdfText } from '../../documents/testing/readPdf.js';
 import { MINUTES, ROOT, TEST_ENV } from '../../e2e/testing/server.js';
+import { defaultModelsFolder } from '../../scribe/models/folder.js';
 import { readMeetingDetails } from './meetingFile.js';
 
 const SAMPLE = path.join(ROOT, 'sample/meeting.opus');
@@ -53,6 +55,16 @@ describe('with a real model', { timeout: 600_000 }, () => {
     expect(await pdfText(await read('minutes.pdf'))).toMatch(
       /DRAFT.*12 January 2027.*10\.00 a\.m\..*contractor/,
     );
+  });
+
+  test('the models leave no telemetry in the home folder', async () => {
+    const HOME = await fs.mkdtemp(path.join(folder, 'home-'));
+    // Nothing else of this environment, since the runtime keeps quiet by itself under CI.
+    const env = { HOME, PATH: process.env.PATH };
+    const flags = ['--model', 'base', '--models', defaultModelsFolder()];
+    await minutes('models', ...flags);
+    await promisify(execFile)(process.execPath, [MINUTES, 'transcribe', SAMPLE, ...flags], { env });
+    expect(await fs.readdir(HOME)).toEqual([]);
   });
 
   test('transcribe names each bad file in one line, and still does the good one', async () => {
