@@ -5,9 +5,6 @@ import { spokenLanguage } from '#domain/fields.js';
 import { readSettings, SETTINGS, variableOf } from '../core/settings.js';
 import { reportFailure } from './failures.js';
 
-// ONNX Runtime otherwise reports its use to Microsoft. The worker and the models' processes inherit this.
-process.env.ORT_DISABLE_TELEMETRY = '1';
-
 const manifest = createRequire(import.meta.url)('../../package.json');
 const MODEL = ['model', 'models', 'threads'];
 const ADDRESS = ['port', 'host', 'publicUrl', 'tlsCert'];

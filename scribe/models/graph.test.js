@@ -1,7 +1,7 @@
 import { mkdtemp, readdir, rm, writeFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
-import ort from 'onnxruntime-node';
+import { ort } from './runtime.js';
 import { afterEach, beforeEach, expect, test, vi } from 'vitest';
 import { convertOnce, Graph } from './graph.js';
 

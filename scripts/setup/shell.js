@@ -17,11 +17,8 @@ export function giveUp(line) {
 
 /** Runs a program and says whether it succeeded. By default its output goes to standard error, as progress. */
 export const run = (program, args, { cwd = ROOT, env, output = 2 } = {}) =>
-  spawnSync(program, args, {
-    cwd,
-    env: { ...process.env, ORT_DISABLE_TELEMETRY: '1', ...env },
-    stdio: ['inherit', output, 2],
-  }).status === 0;
+  spawnSync(program, args, { cwd, env: { ...process.env, ...env }, stdio: ['inherit', output, 2] }).status ===
+  0;
 
 function filesUnder(location) {
   if (!fs.statSync(location).isDirectory()) return [location];

@@ -1,4 +1,4 @@
-import ort from 'onnxruntime-node';
+import { ort } from '../../models/runtime.js';
 import { HEAD_WIDTH } from './layers.js';
 
 const HIDDEN = -1e9;

@@ -1,4 +1,4 @@
-import ort from 'onnxruntime-node';
+import { ort } from '../../models/runtime.js';
 import { FRAME_SAMPLES } from '../audio/frames.js';
 import { mergesOf } from './encoderGraph.js';
 

@@ -1,5 +1,5 @@
 import path from 'node:path';
-import ort from 'onnxruntime-node';
+import { ort } from '../../models/runtime.js';
 import { encode } from './encode.js';
 import { readJson } from './prepare.js';
 import { loadTokens } from './tokens.js';
