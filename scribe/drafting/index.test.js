@@ -150,6 +150,102 @@ test('an amount put right without naming the old one is replaced, and flagged fo
   ]);
 });
 
+test('a day that is changed later replaces the one that was agreed, and the rest stands', async () => {
+  const dinner = [
+    'Now the annual dinner.',
+    'I suggest we hold the dinner at the clubhouse on 12 June, for staff and their families.',
+    'Any objections?',
+    'Okay, agreed.',
+  ];
+  const change = [
+    'Sorry, going back to the dinner, I had the wrong date, the clubhouse is booked that day.',
+    'It is free on 19 June.',
+    'Then we amend it to 19 June, agreed.',
+  ];
+  const result = await draft([...dinner, ...PARKING, ...change], { agenda: AGENDA });
+  expect(settled(result)).toMatchObject([
+    { text: expect.stringMatching(/clubhouse on 19 June,? for staff and their families/), agendaOrder: 3 },
+  ]);
+  expect(JSON.stringify(result)).not.toContain('12 June');
+});
+
+test('a term added later follows the decision, which keeps its amount', async () => {
+  const change = [
+    'Sorry, Chairman, going back to the generator, I forgot something earlier.',
+    'The supplier must also remove the old generator and its fuel tank.',
+    'Fine, we amend the approval to include that, agreed.',
+  ];
+  const result = await draft([...GENERATOR, ...PARKING, ...change], { agenda: AGENDA });
+  expect(settled(result)).toMatchObject([
+    {
+      text: expect.stringMatching(/RM60,000.*amended later in the meeting: .*fuel tank/),
+      flags: ['uncertain'],
+    },
+  ]);
+});
+
+test('work that is given another day later is drafted once, with that day', async () => {
+  const change = [
+    'Sorry, Chairman, going back to the generator order, I cannot make Friday.',
+    'Could I have until 28 April to order the generator?',
+    '28 April is fine.',
+  ];
+  const { actions } = await draft([...GENERATOR, ...PARKING, ...change], { agenda: AGENDA });
+  expect(actions).toMatchObject([{ owner: 'Kumar a/l Samy', dueDate: '2027-04-28' }]);
+  expect(actions[0].title).not.toContain('Friday');
+});
+
+test.each([
+  [
+    'Aina, please send the notice by 29 April.',
+    'That is too late.',
+    'The twenty-second, then.',
+    '2027-04-22',
+  ],
+  [
+    'Aina, please send the notice by the middle of June, say the fifteenth.',
+    'Will do.',
+    'Good.',
+    '2027-06-15',
+  ],
+  ['Aina, please send the notice by the thirtieth, Friday.', 'Will do.', 'Good.', '2027-04-30'],
+  [
+    'Aina, the clerk is not here today, so please send the notice as soon as possible.',
+    'Noted.',
+    'Good.',
+    null,
+  ],
+])('"%s %s %s" is due on %s', async (...lines) => {
+  const dueDate = lines.pop();
+  expect((await draft(lines)).actions).toMatchObject([{ owner: 'Aina binti Omar', dueDate }]);
+});
+
+test('a motion in two sentences is minuted whole', async () => {
+  const talk = [
+    'I move, first, that Lim be appointed chairman of the audit committee.',
+    'And second, that Ravi be appointed a member of the tender committee.',
+    ...GENERATOR.slice(4, 7),
+  ];
+  expect(settled(await draft(talk))).toMatchObject([
+    { text: expect.stringMatching(/Lim.*audit.*Ravi.*tender/) },
+  ]);
+});
+
+test('a count that is changed before the close is not minuted as first proposed', async () => {
+  const talk = [
+    'I propose that we sue all eleven owners who are in arrears.',
+    'One of them is a widow, and is paying what she can.',
+    'Okay, we sue ten owners, agreed.',
+  ];
+  expect(settled(await draft(talk))).toMatchObject([{ text: expect.stringMatching(/^(?!.*11).*\b10\b/) }]);
+});
+
+test('calling for the noes is no dissent', async () => {
+  const vote = ['Those in favour say aye.', 'Those who do not agree say no.', 'The motion is carried.'];
+  const { sections } = await draft([...GENERATOR.slice(0, 5), ...vote], { agenda: AGENDA });
+  expect(sections[0].body).not.toMatch(/dissent/);
+});
+
 test('a slip in a report does not change a decision that has a like amount', async () => {
   const report = [
     'Now the annual dinner.',

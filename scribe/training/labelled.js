@@ -1,8 +1,10 @@
+import { hash } from 'node:crypto';
 import { describe } from '../drafting/reader/describe.js';
 import { best } from '../drafting/reader/exchange.js';
 import { ACT_LETTERS } from '../drafting/tagger/acts.js';
 import { featuresOf } from '../drafting/tagger/features.js';
 import { asHeard, asWritten } from './examples.js';
+import { seededRandom } from './random.js';
 
 const PUTTING = ['proposal', 'motion', 'decision', 'resolution', 'action'];
 const FEWEST_USES = 5;
@@ -36,7 +38,7 @@ function labelsOf({ acts, outcomes, stated, agendaOrder }, previous, meeting) {
 }
 
 /** A meeting's sentences with their `labels`, in several renderings: as written, with no speakers, and as heard. */
-export async function renderingsOf(encoder, meeting, random) {
+export async function renderingsOf(encoder, meeting) {
   const render = async (lines) => {
     const statements = meeting.outcomes.map((outcome) => [outcome.name, statementOf(outcome, lines)]);
     const sentences = lines
@@ -49,14 +51,15 @@ export async function renderingsOf(encoder, meeting, random) {
   };
   const written = await render(asWritten(meeting.lines));
   const unnamed = written.map((sentence) => ({ ...sentence, speaker: null }));
+  // Seeded by the title, so that adding a meeting leaves the others as they were.
+  const random = seededRandom(hash('md5', meeting.title, 'buffer').readInt32LE());
   return [written, await render(asHeard(written, random)), unnamed];
 }
 
 /** The row of each lexical feature that is used often enough to learn from. */
 export function vocabularyOf(sentences) {
   const uses = new Map();
-  for (const name of sentences.flatMap(({ text }) => featuresOf(text)))
-    uses.set(name, (uses.get(name) ?? 0) + 1);
+  for (const name of sentences.flatMap(featuresOf)) uses.set(name, (uses.get(name) ?? 0) + 1);
   const names = [...uses.keys()].filter((name) => uses.get(name) >= FEWEST_USES).sort();
   return new Map(names.map((name, row) => [name, row]));
 }

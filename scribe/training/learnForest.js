@@ -1,3 +1,5 @@
+import { leafOf, valuesOf } from '../drafting/judges/forest.js';
+import { sum } from '../drafting/judges/tallies.js';
 import { sigmoid } from '../drafting/tagger/tagger.js';
 
 const TREES = 220;
@@ -8,12 +10,16 @@ const FACT_SHARE = 0.3;
 /** Draws a leaf towards nought by as much as this many doubtful examples would. */
 const CAUTION = 20;
 
+const LEAST_SHARE = 0.05;
+/** An example that is misjudged by this much is always drawn. */
+const TELLING_ERROR = 0.3;
+
 const rounded = (value) => Number(value.toPrecision(3));
 
 /** A fact's `limits`, and for each example the first limit that its value is within. */
 function binned(values) {
   const sorted = Float32Array.from(values).sort();
-  const distinct = [...new Set(sorted.map(rounded))];
+  const distinct = [...new Set([...new Set(sorted)].map(rounded))];
   const spaced = (list) =>
     Array.from({ length: BINS / 2 }, (_, i) => list[Math.floor((i * list.length * 2) / BINS)]);
   // Evenly by rank, and by value too, since most chances are near nought and the few high ones matter most.
@@ -30,18 +36,20 @@ function binned(values) {
 const evenly = (sorted) =>
   Array.from({ length: BINS }, (_, i) => sorted[0] + ((sorted.at(-1) - sorted[0]) * i) / BINS);
 
-function bestSplit(rows, columns, { slopes, curves }, [slope, curve]) {
+function bestSplit(slopes, curves, rows, columns, [slope, curve]) {
   const worth = (g, h) => (g * g) / (h + CAUTION / 4);
   let best = { gain: 0.1 };
   for (const column of columns) {
     const { bins, limits } = column;
-    const [gs, hs] = [0, 0].map(() => new Float64Array(limits.length + 1));
+    const sums = new Float64Array(2 * limits.length + 2);
     for (let i = 0; i < rows.length; i++) {
-      gs[bins[rows[i]]] += slopes[rows[i]];
-      hs[bins[rows[i]]] += curves[rows[i]];
+      const at = 2 * bins[rows[i]];
+      sums[at] += slopes[i];
+      sums[at + 1] += curves[i];
     }
     for (let bin = 0, g = 0, h = 0; bin < limits.length; bin++) {
-      [g, h] = [g + gs[bin], h + hs[bin]];
+      g += sums[2 * bin];
+      h += sums[2 * bin + 1];
       const gain = worth(g, h) + worth(slope - g, curve - h) - worth(slope, curve);
       if (gain > best.gain && Math.min(h, curve - h) > 2) best = { gain, column, bin };
     }
@@ -49,19 +57,29 @@ function bestSplit(rows, columns, { slopes, curves }, [slope, curve]) {
   return best;
 }
 
-/** Grows a tree, and adds its leaves to the odds of the examples that reach them. */
-function grow(rows, columns, state, depth) {
-  const totals = [state.slopes, state.curves].map((values) =>
-    rows.reduce((sum, row) => sum + values[row], 0),
+/** Grows a tree on the `sample`, each `{ row, slope, curve }`. */
+function grow(sample, columns, depth) {
+  const [slopes, curves] = [sample.map(({ slope }) => slope), sample.map(({ curve }) => curve)];
+  const totals = [slopes, curves].map(sum);
+  const rows = sample.map(({ row }) => row);
+  const { column, bin } = depth < DEPTH ? bestSplit(slopes, curves, rows, columns, totals) : {};
+  if (!column) return rounded((RATE * totals[0]) / (totals[1] + CAUTION / 4));
+  const sides = [true, false].map((isBelow) =>
+    sample.filter(({ row }) => column.bins[row] <= bin === isBelow),
   );
-  const { column, bin } = depth < DEPTH ? bestSplit(rows, columns, state, totals) : {};
-  if (!column) {
-    const leaf = rounded((RATE * totals[0]) / (totals[1] + CAUTION / 4));
-    for (const row of rows) state.odds[row] += leaf;
-    return leaf;
-  }
-  const sides = [true, false].map((isBelow) => rows.filter((row) => column.bins[row] <= bin === isBelow));
-  return [column.place, column.limits[bin], ...sides.map((side) => grow(side, columns, state, depth + 1))];
+  return [column.place, column.limits[bin], ...sides.map((side) => grow(side, columns, depth + 1))];
+}
+
+/** Examples that are already judged rightly teach little, so only a few are drawn, to stand for the rest. */
+function sampleOf(examples, odds, random) {
+  const sample = [];
+  examples.forEach(({ isSo }, row) => {
+    const chance = sigmoid(odds[row]);
+    const share = Math.min(1, LEAST_SHARE + Math.abs(isSo - chance) / TELLING_ERROR);
+    if (random() < share)
+      sample.push({ row, slope: (isSo - chance) / share, curve: (chance * (1 - chance)) / share });
+  });
+  return sample;
 }
 
 /** Boosts a forest on examples `{ facts, isSo }`. */
@@ -69,26 +87,23 @@ export function learnForest(examples, random) {
   const facts = Object.entries(examples[0].facts).flatMap(([group, named]) =>
     Object.keys(named).map((name) => [group, name]),
   );
-  const columns = facts.map(([group, name], place) => ({
-    place,
-    ...binned(examples.map((each) => Number(each.facts[group][name]))),
-  }));
+  const values = examples.map((each) => valuesOf(facts, each.facts));
+  const columns = facts.map((_, place) => ({ place, ...binned(values.map((row) => row[place])) }));
   const share = examples.filter(({ isSo }) => isSo).length / examples.length;
   const trees = [rounded(Math.log(share / (1 - share)))];
-  const rows = Int32Array.from(examples.keys());
-  const odds = new Float64Array(rows.length).fill(trees[0]);
+  const odds = new Float64Array(examples.length).fill(trees[0]);
   while (trees.length <= TREES) {
-    const chances = odds.map(sigmoid);
-    const slopes = chances.map((chance, row) => examples[row].isSo - chance);
-    const curves = chances.map((chance) => chance * (1 - chance));
-    trees.push(
-      grow(
-        rows,
-        columns.filter(() => random() < FACT_SHARE),
-        { odds, slopes, curves },
-        0,
-      ),
+    const tree = grow(
+      sampleOf(examples, odds, random),
+      columns.filter(() => random() < FACT_SHARE),
+      0,
     );
+    values.forEach((row, place) => (odds[place] += leafOf(tree, row)));
+    trees.push(tree);
   }
   return { facts, trees };
 }
+
+/** A forest for each named list of examples. */
+export const learnForests = (examples, random) =>
+  Object.fromEntries(Object.entries(examples).map(([name, some]) => [name, learnForest(some, random)]));

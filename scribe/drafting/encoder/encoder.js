@@ -2,7 +2,7 @@ import { readFile } from 'node:fs/promises';
 import { availableParallelism } from 'node:os';
 import path from 'node:path';
 import { Tokenizer } from '@huggingface/tokenizers';
-import ort from 'onnxruntime-node';
+import { ort } from '../../models/runtime.js';
 import { convertOnce } from '../../models/graph.js';
 import { fetchModel } from '../../models/hub.js';
 import { writeBertGraph } from './bertGraph.js';

@@ -1,3 +1,4 @@
+import { strongestIn } from './tallies.js';
 import { wordingOf } from './traits.js';
 
 const AROUND = [
@@ -18,13 +19,6 @@ const AROUND = [
 const ITEM_REACH = 25;
 
 const mayClose = ({ acts }) => Math.max(acts.settles, acts.action, acts.cited / 8) >= 0.03;
-
-/** Each act's greatest chance in this talk. */
-function strongestIn(talk, names = AROUND) {
-  const strongest = {};
-  for (const name of names) strongest[name] = talk.reduce((most, { acts }) => Math.max(most, acts[name]), 0);
-  return strongest;
-}
 
 /** Each speaker's share of the opening of items, which is greatest for the chair. */
 function chairing(sentences) {
@@ -49,11 +43,11 @@ export function closingFacts(sentences) {
       acts,
       traits,
       cues,
-      earlier: strongestIn(span(-10, -5)),
-      recent: strongestIn(span(-4, -2)),
-      last: strongestIn(span(-1, -1)),
-      next: strongestIn(span(1, 1)),
-      later: strongestIn(span(2, 4)),
+      earlier: strongestIn(span(-10, -5), AROUND),
+      recent: strongestIn(span(-4, -2), AROUND),
+      last: strongestIn(span(-1, -1), AROUND),
+      next: strongestIn(span(1, 1), AROUND),
+      later: strongestIn(span(2, 4), AROUND),
       itemBefore: strongestIn(before, ['settles', 'action']),
       itemAfter: strongestIn(after, ['settles', 'action', 'deferral']),
       place: {

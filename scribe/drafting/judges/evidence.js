@@ -1,5 +1,6 @@
 import { dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
+import { LIMB } from '../reader/sayings.js';
 import { wordingOf } from './traits.js';
 
 const REACH = { back: 24, on: 5 };
@@ -16,10 +17,14 @@ const BETWEEN = [
   'chatter',
 ];
 
+const FORMER =
+  /\b(?:original(?:ly)?|initially|at first|used to|currently|at present|wanted|mula-mula|asal(?:nya)?|dulu|sekarang|sedia ada)\b/i;
+
 /** What lies between a close and a sentence, gathered while walking away from the close. */
 class Interval {
   acts = Object.fromEntries(BETWEEN.map((act) => [act, 0]));
   amounts = 0;
+  passedValues = [];
   telling = 0;
   likeness = -1;
   offerChance = 0;
@@ -53,6 +58,13 @@ class Interval {
       statedSoFar: this.topics.size,
       amountsPassed: this.amounts,
       tellingPassed: this.telling,
+      // A later figure of about the same size is often the one that was settled on.
+      rivalsPassed: this.passedValues.filter((later) =>
+        [...values].some((value) => value !== later && value > later / 2 && value < later * 2),
+      ).length,
+      repeatsPassed: this.passedValues.filter((later) => values.has(later)).length,
+      isFormer: FORMER.test(sentence.text),
+      isLimb: LIMB.test(sentence.text),
     };
   }
 
@@ -62,6 +74,7 @@ class Interval {
     this.acts = { ...this.acts };
     for (const act of BETWEEN) this.acts[act] += acts[act] ** 2;
     this.amounts += traits.amounts;
+    this.passedValues.push(...values);
     this.telling += topics.size > 1;
     this.likeness = Math.max(this.likeness, likeness);
     if (acts.offers > this.offerChance + 0.2) [this.offer, this.offerChance] = [sentence, acts.offers];

@@ -1,30 +1,19 @@
 import { dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
 import { announcementOf } from '../reader/agendaRoles.js';
-import { topicsOf } from '../reader/exchange.js';
-import { themeOf } from './stretches.js';
+import { themeOf, topicsOf } from '../reader/exchange.js';
+import { cohesionOf } from './openings.js';
+import { most, sum } from './tallies.js';
 
 const NEIGHBOURHOOD = 15;
-
-const most = (values) => values.reduce((largest, value) => Math.max(largest, value), -1);
-
-/** How much one run of talk goes on from another, in meaning and in words. */
-function cohesionOf(talk, other) {
-  if (other.length === 0) return { likeness: 0, words: 0 };
-  const topics = topicsOf(talk);
-  return {
-    likeness: dot(themeOf(talk), themeOf(other)),
-    words: sharedCount(topics, topicsOf(other)) / (topics.size + 3),
-  };
-}
 
 /**
  * For each item of business that was given some of the talk, `{ item, facts }`: what may tell whether it was really
  * raised, or has only taken a part of its neighbour's talk.
  */
-export function raisedFacts(sentences, items) {
+export function raisedFacts(sentences, items, steps) {
   const wholeTheme = themeOf(sentences);
-  return items.flatMap((item) => {
+  return items.flatMap((item, place) => {
     const talk = sentences.filter((sentence) => sentence.item === item);
     if (item.role || talk.length === 0) return [];
     const [first, last] = [talk[0], talk.at(-1)];
@@ -33,7 +22,25 @@ export function raisedFacts(sentences, items) {
     const others = items.filter((other) => other !== item && !other.role);
     const titleWordsIn = (some, { topics }) =>
       some.reduce((sum, each) => sum + sharedCount(each.topics, topics), 0);
+    const own = steps.filter(({ stretch }) => stretch[0].item === item);
+    const meanFit = (other) => sum(own.map(({ staying }) => staying[other].fit)) / Math.sqrt(talk.length);
+    const [previous, next] = [first.index - 1, last.index + 1].map((index) =>
+      items.indexOf(sentences[index]?.item),
+    );
+    const leadOver = (other) => (other < 0 ? 5 : meanFit(place) - meanFit(other));
     const facts = {
+      judged: {
+        mentioned: own[0].mentioned[place],
+        opening: own[0].opening,
+        nextOpening: steps[steps.indexOf(own.at(-1)) + 1]?.opening ?? 5,
+        entry: own[0].entering[place].entry,
+        fit: meanFit(place),
+        overPrevious: leadOver(previous),
+        overNext: leadOver(next),
+        overAny: meanFit(place) - most([...items.keys()].filter((other) => other !== place).map(meanFit)),
+        isInTurn: previous === place - 1 && next === place + 1,
+        unvisited: items.filter((other) => !sentences.some((each) => each.item === other)).length,
+      },
       talk: {
         length: talk.length,
         share: (talk.length * items.length) / sentences.length,

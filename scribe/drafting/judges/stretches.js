@@ -1,6 +1,9 @@
-import { centroid, dot } from '../../models/vectors.js';
+import { dot } from '../../models/vectors.js';
 import { COUNT, countOf } from '../language/figures.js';
+import { sharedCount, topicWords, wordCount } from '../language/words.js';
 import { announcementOf, ROLE_NAMES } from '../reader/agendaRoles.js';
+import { themeOf } from '../reader/exchange.js';
+import { most, sum } from './tallies.js';
 
 const MAY_OPEN = 0.07;
 const LONGEST = 14;
@@ -10,17 +13,27 @@ const ITEM_NUMBER = new RegExp(
   'i',
 );
 
-const sum = (values) => values.reduce((total, value) => total + value, 0);
-const most = (values) => values.reduce((largest, value) => Math.max(largest, value), -9);
 const isTelling = ({ topics, acts }) => topics.size > 0 && acts.chatter < 0.7;
 
+/** Whether a sentence, or a clause that a recogniser has run into it, is nothing but words of the item's title. */
+function isBareTitle({ text, topics }, item) {
+  const isOfTitle = (words) => words.size > 0 && sharedCount(words, item.topics) === words.size;
+  if (sharedCount(topics, item.topics) === 0) return false;
+  return (
+    isOfTitle(topics) ||
+    text.split(', ').some((clause) => wordCount(clause) <= 4 && isOfTitle(topicWords(clause)))
+  );
+}
+
 /** Cuts the talk wherever an agenda item might begin, so that each stretch belongs to one. */
-export function stretchesOf(sentences) {
+export function stretchesOf(sentences, items) {
   const stretches = [];
   for (const sentence of sentences) {
     const { acts, markedItem } = sentence;
     const mayOpen =
-      Math.max(acts.opens, acts.topic / 3, acts.reversal / 4) >= MAY_OPEN || markedItem !== undefined;
+      Math.max(acts.opens, acts.topic / 3, acts.reversal / 4) >= MAY_OPEN ||
+      markedItem !== undefined ||
+      items.some((item) => isBareTitle(sentence, item));
     if (mayOpen || !(stretches.at(-1)?.length < LONGEST)) stretches.push([sentence]);
     else stretches.at(-1).push(sentence);
   }
@@ -55,17 +68,13 @@ function talkFrom([first], sentences) {
   return end < 0 ? talk : talk.slice(0, end);
 }
 
-export function themeOf(talk) {
-  const telling = talk.filter(isTelling);
-  return centroid((telling.length > 0 ? telling : talk).map(({ meaning }) => meaning));
-}
-
 /** What may tell whether a stretch belongs to an item: a list of facts for each stretch, in the items' order. */
 export function belongingFacts(stretches, items, members) {
   const sentences = stretches.flat();
   const uses = new Map();
   for (const { topics } of items) for (const word of topics) uses.set(word, (uses.get(word) ?? 0) + 1);
   const signs = items.map((item) => signsOf(item, sentences, uses));
+  const firstWords = signs.map(({ words }) => words.findIndex(Boolean));
   const wordsInAll = signs.map(({ words }) => sum(words));
 
   const table = stretches.map((stretch) => {
@@ -88,14 +97,12 @@ export function belongingFacts(stretches, items, members) {
       chatter: sum(stretch.map(({ acts }) => acts.chatter)) / stretch.length,
       recap: sum(ahead.map(({ acts }) => acts.recap)) / ahead.length,
       amounts: ahead.filter(({ isAboutMoney }) => isAboutMoney).length / ahead.length,
-      progress: first.index / sentences.length,
     };
     return items.map((item, place) => {
       const over = (sign, some) => some.map(({ index }) => signs[place][sign][index]);
       const before = (sign) => signs[place][sign][first.index - 1] ?? 0;
       const match = {
         role: ROLE_NAMES.indexOf(item.role),
-        lateness: talk.progress - place / items.length,
         numbered: number ? (countOf(number) === item.order ? 1 : -1) : 0,
         theme: dot(theme, item.meaning),
         themeAhead: dot(themeAhead, item.meaning),
@@ -110,6 +117,10 @@ export function belongingFacts(stretches, items, members) {
         wordsShare: sum(over('words', ahead)) / (wordsInAll[place] + 1),
         openerWords: signs[place].words[first.index],
         openerShare: signs[place].words[first.index] / (first.topics.size || 1),
+        openerIsBare: isBareTitle(first, item),
+        openerIsFresh: firstWords[place] === first.index,
+        wordsInAll: wordsInAll[place],
+        titleLength: item.topics.size,
         wordsBefore: before('words'),
         openerAnnounces: signs[place].announced[first.index],
         announcedAhead: sum(over('announced', ahead)),
@@ -148,3 +159,29 @@ function withRivalry(table) {
   }
   return table;
 }
+
+const TELLTALES = [
+  'theme',
+  'themeAhead',
+  'likeness',
+  'likenessAhead',
+  'likest',
+  'wordsAhead',
+  'openerWords',
+  'openerShare',
+  'office',
+  'wordsInAll',
+  'titleLength',
+];
+
+/** For each item, what may tell whether it was raised anywhere in the meeting. */
+export const mentionFacts = (table) =>
+  table[0].map((_, place) => {
+    const tops = (names, valueOf) =>
+      Object.fromEntries(names.map((name) => [name, most(table.map((row) => valueOf(row[place], name)))]));
+    return {
+      match: tops(TELLTALES, ({ match }, name) => match[name]),
+      atOpening: tops(TELLTALES, ({ match, talk }, name) => match[name] * talk.opens),
+      lead: tops(CONTESTED, ({ lead }, name) => lead[name]),
+    };
+  });

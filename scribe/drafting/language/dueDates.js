@@ -95,6 +95,11 @@ const READINGS = [
     `(?:the |our )?next (?:\\w+ )?meeting(?!,? (?:is|will|on|#))|we next meet|we meet again|mesyuarat (?:\\w+ )??(?:${NEXT}|seterusnya|berikutnya)`,
     ({ next }) => (next ? sure(next) : unsure()),
   ],
+  [
+    `(?:the )?(${MONTH})(?:'s)? (?:board|meeting)|mesyuarat (?:bulan )?(${MONTH})`,
+    ({ next }, english, malay) =>
+      next && next.getMonth() === indexOfName(MONTHS, english ?? malay) ? sure(next) : null,
+  ],
   [`(?:last ${WEEKDAY}|${WEEKDAY} (?:lepas|lalu))`, () => null],
   [`(?:next week,? |minggu ${NEXT},? )(?:on |hari )?(${WEEKDAY})`, (m, name) => sure(nextWeeks(m, name))],
   [`(${WEEKDAY}) (?:(?:of )?next week|minggu ${NEXT})`, (m, name) => sure(nextWeeks(m, name))],
@@ -111,7 +116,7 @@ const READINGS = [
     ({ today }) => sure(today),
   ],
   [
-    `(?:this|next) (?:week|month|quarter)|(?:minggu|bulan) (?:ini|ni|${NEXT})|q[1-4]|suku (?:pertama|ke\\w+)|(?:mid|early|awal|pertengahan)[ -]${MONTH}`,
+    `(?:this|next) (?:week|month|quarter)|(?:minggu|bulan) (?:ini|ni|${NEXT})|q[1-4]|suku (?:pertama|ke\\w+)|(?:mid|middle of|early|awal|pertengahan)[ -]${MONTH}`,
     () => unsure(),
   ],
 ].map(([pattern, read]) => [new RegExp(`\\b(?:${pattern})\\b`, 'gi'), read]);
@@ -122,6 +127,32 @@ const DEADLINE_BEFORE =
 const OCCASION_BEFORE = /\b(?:for|untuk|bagi)(?: the)? $/i;
 const START_BEFORE =
   /\b(?:from|effective|starting|since|as (?:at|of)|dated|after|expires?(?: on)?|ends?(?: on)?|not|bukan|mulai|bermula|sejak|kuasa|setakat|bertarikh|selepas|lepas|tamat)(?: pada| the)? $/i;
+
+const DAY_NUMBER =
+  /(?<![\p{L}\d.,:]|pukul |jam |at )(?:the )?([12]?\d|3[01])(?:st|nd|rd|th| hari ?bulan)?(?=[,.?!](?!\d)|$| (?:then|lah|la|je|saja|boleh|okay|ok|please|it is|ya)\b)/giu;
+
+/**
+ * The days that a text gives by their number alone, as when "by 29 October" is answered with "22, then". They are in
+ * the month of the time `spoken` before, if that is not past. Of the text's `times`, only a bare "the 22nd" is read again.
+ */
+export function findDayNumbers(text, times, { date }, spoken) {
+  return [...text.matchAll(DAY_NUMBER)].flatMap(({ 0: words, 1: number, index }) => {
+    const known = times.find(
+      (time) => index < time.index + time.words.length && time.index < index + words.length,
+    );
+    const last = times.findLast((time) => time !== known && time.index < index) ?? spoken;
+    if (!date || !last || (known && known.words !== words) || START_BEFORE.test(text.slice(0, index)))
+      return [];
+    const [month] = new RegExp(`\\b${MONTH}\\b`, 'i').exec(last.words) ?? [];
+    const { day } =
+      (month
+        ? calendarDay({ today: parseISO(date) }, number, indexOfName(MONTHS, month))
+        : last.dueDate && dayInMonth(parseISO(last.dueDate), number)) ?? {};
+    const dueDate = day && format(day, 'yyyy-MM-dd');
+    if (!(dueDate >= date)) return [];
+    return { words, index, dueDate, unclear: !known, isBare: !known, isDeadline: Boolean(known?.isDeadline) };
+  });
+}
 
 /**
  * The times named in a text that `writeFigures` has been over, in order, counted from the meeting's `date`:

@@ -29,6 +29,8 @@ test.each([
   ['give me until the twentieth', '2027-04-20'],
   ['sebelum lima haribulan', '2027-05-05'],
   ['before the next meeting', '2027-05-12'],
+  ['for the May meeting', '2027-05-12'],
+  ['by, say, the twentieth', '2027-04-20'],
   ['sebelum mesyuarat akan datang', '2027-05-12'],
 ])('"%s" is %s', (spoken, day) => expect(read(spoken)).toEqual([[day, false]]));
 
@@ -46,6 +48,7 @@ test.each([
   'as soon as possible',
   'lepas Raya',
   'last Friday',
+  'the August meeting',
   'effective 1 July',
   'book the hall for 12 June',
   'the letter of 2 April',

@@ -22,7 +22,7 @@ const MULTIPLIER = anyOf(['hundred', 'ratus', 'puluh', 'belas', ...Object.keys(S
 const FIRST = `(?:${NUMBER_WORD}|(?:an?|${DIGITS})(?= ${MULTIPLIER}\\b)|(?<!(?:few|several|per|of) )hundred(?= and ${NUMBER_WORD}))`;
 // In "lima puluh satu kilo" the last word means "a", and the price is 50.
 const PER_UNIT =
-  '(?:satu|one) (?:tan|trip|kilo|sesi|blok|unit|jam|malam|kali|guni|kotak|tiub|parcel|person|head|month|year|day|night|shot|piece)\\b';
+  '(?:satu|one) (?:bahagian|meja|tan|trip|kilo|sesi|blok|unit|jam|malam|kali|guni|kotak|tiub|parcel|person|head|month|year|day|night|shot|piece)\\b';
 const NEXT = `(?:[ -](?!${PER_UNIT})(?:(?<=(?:hundred|thousand) )and |point |perpuluhan )?${NUMBER_WORD}| ${MULTIPLIER}| and a half| setengah)`;
 const SPOKEN_NUMBER = new RegExp(`(?<![\\p{L}\\d.,]|kedua-)${FIRST}\\b(?:${NEXT}\\b)*`, 'giu');
 const UNIT_AFTER = new RegExp(
@@ -55,7 +55,7 @@ const ORDINAL = `(?:(?:twenty|thirty)[ -])?${anyOf(ORDINALS.keys())}|\\d\\d?(?:s
 const DAY_THEN_MONTH = new RegExp(`\\b(?:the )?(${ORDINAL}) (?:of )?(${MONTH})\\b`, 'gi');
 const MONTH_THEN_DAY = new RegExp(`\\b(${MONTH}) (?:the )?(${ORDINAL})\\b`, 'gi');
 const DAY_ALONE = new RegExp(
-  `(?<=\\b(?:(?:by|on|before|until|for|say|\\w+day,?) the|by|before) |^the )(?:${ORDINAL})(?=[.,?]|$| (?:then|at the latest|please|lah|latest|of (?:this|next)|I|we)\\b)|\\b(?:twenty|thirty)[ -]${anyOf(ORDINALS.keys())}\\b(?! (?:video|clip|advert))`,
+  `(?<=\\b(?:(?:by|on|before|until|for|say,?|it|then,?|\\w+day,?) the|by|before) |^the )(?:${ORDINAL})(?=[.,?]|$| (?:then|at the latest|please|lah|latest|of (?:this|next)|I|we)\\b)|\\b(?:twenty|thirty)[ -]${anyOf(ORDINALS.keys())}\\b(?! (?:video|clip|advert))`,
   'gi',
 );
 

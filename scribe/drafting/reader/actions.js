@@ -1,10 +1,9 @@
-import { findTimes } from '../language/dueDates.js';
+import { wordingOf } from '../judges/traits.js';
 import { fluency } from '../language/legibility.js';
-import { wordCount } from '../language/words.js';
-import { deadlineOf, isOnlyATime } from './deadlines.js';
+import { sharedCount, wordCount } from '../language/words.js';
 import { after, before, best, isFact, isLaughedOff, POSSIBLE, SURE, upTo } from './exchange.js';
 import { LINKED } from './links.js';
-import { ownerOf } from './owners.js';
+import { isPromise } from './sayings.js';
 
 /** Asking for something to be minuted is about the record, and is no work for anyone. */
 const ABOUT_THE_RECORD =
@@ -18,49 +17,65 @@ const INVITES_TO_SPEAK =
 const TAKING_LEAVE =
   /^(?:\w+,? )?(?:(?:the|our) )?(?:next meeting|see you|we meet|mesyuarat (?:yang )?(?:akan datang|seterusnya|depan)|(?:kita )?jumpa (?:lagi|\d|pada|bulan))/i;
 
-/** Finds the work handed out: `{ chance, requests, replies, context, item, owner, dueDate, isDateUnclear }`. */
-export function findActions(sentences, meeting, links) {
-  const timesIn = ({ text }) => findTimes(text, meeting);
+/** Finds the work handed out: `{ chance, requests, following, replies, context, item }`. */
+export function findActions(sentences, links) {
   const actions = [];
   for (const sentence of sentences) {
     if (!mayAssign(sentences, sentence)) continue;
     const last = actions.at(-1);
-    if (last && !sentence.marked && last.requests.length < 3 && links.continues(last.requests, sentence)) {
+    if (last && continues(last.requests, sentence, links)) {
       last.requests.push(sentence);
       last.chance = Math.max(last.chance, sentence.closing.action);
-    } else actions.push({ requests: [sentence], chance: sentence.closing.action, item: sentence.item });
+    } else actions.push({ requests: [sentence], chance: sentence.closing.action });
   }
   return actions.map((action, place) => {
     const { requests } = action;
     const next = actions.slice(place + 1, place + 4).find(({ chance }) => chance >= SURE)?.requests[0];
-    const following = upTo(
-      after(sentences, requests.at(-1), 5),
-      (sentence) => sentence === next || TAKING_LEAVE.test(sentence.text),
-    );
-    const isDeadline = (sentence) => timesIn(sentence).length > 0 && isOnlyATime(sentence, timesIn(sentence));
-    const replies = following.filter(
-      (sentence) =>
-        links.chance(requests, sentence) >=
-        (isDeadline(sentence) || sentence.acts.acceptance > 0.35 ? LINKED / 2 : LINKED),
-    );
-    const asides = following.filter(
-      (sentence) => !sentence.text.endsWith('?') && links.chance(requests, sentence) >= LINKED / 4,
-    );
     return {
-      ...action,
-      chance: action.chance * Math.max(...requests.map((request) => plausibility(request, timesIn(request)))),
-      replies,
+      ...exchangeFrom(sentences, requests, links, next),
+      chance: action.chance * Math.max(...requests.map(plausibility)),
       context: contextOf(sentences, requests, links),
-      owner: ownerOf(sentences, requests, replies),
-      ...deadlineOf({ requests, replies, asides }, timesIn),
     };
   });
 }
 
+/** The talk `following` the requests, up to the `next` action, and the `replies` to them in it. */
+export function exchangeFrom(sentences, requests, links, next) {
+  const following = upTo(
+    after(sentences, requests.at(-1), 6),
+    (sentence) => sentence === next || TAKING_LEAVE.test(sentence.text),
+  );
+  const isReply = (sentence) =>
+    links.chance(requests, sentence) >=
+    (isOnlyATime(sentence) || sentence.acts.acceptance > 0.35 ? LINKED / 2 : LINKED);
+  return { requests, following, replies: following.filter(isReply), item: requests[0].item };
+}
+
+function continues(requests, sentence, links) {
+  // "I'll draw the plan." "And I'll write to the family."
+  const isOtherPromise = (request) =>
+    [request, sentence].every((each) => isPromise(each) && each.topics.size > 1) &&
+    request.speaker !== sentence.speaker &&
+    sharedCount(request.topics, sentence.topics) === 0;
+  return (
+    !sentence.marked &&
+    requests.length < 3 &&
+    !requests.some(isOtherPromise) &&
+    links.continues(requests, sentence)
+  );
+}
+
+const isOnlyATime = (sentence) => wordingOf(sentence).traits.times > 0 && sentence.topics.size <= 2;
+
 function mayAssign(sentences, sentence) {
   const { action } = sentence.closing;
   if (sentence.marked?.includes('action')) return true;
-  if (action < POSSIBLE || action < sentence.acts.recap || sentence.topics.size === 0) return false;
+  if (
+    action < POSSIBLE ||
+    action < Math.max(sentence.acts.recap, sentence.acts.deferral) ||
+    sentence.topics.size === 0
+  )
+    return false;
   if (INVITES_TO_SPEAK.test(sentence.text) && !/\b(?:by|before|next|tomorrow)\b/i.test(sentence.text))
     return false;
   return !ABOUT_THE_RECORD.test(sentence.text) && !isLaughedOff(sentences, sentence);
@@ -69,13 +84,14 @@ function mayAssign(sentences, sentence) {
 const DIRECTING = ['ask', 'commit', 'need', 'future', 'someone'];
 
 /** Work is handed out in a short, plain sentence. A long or hedged one is more often someone describing their plans. */
-function plausibility({ text, cues, people, marked }, times) {
+function plausibility(request) {
+  const { text, cues, people, marked } = request;
+  const { times } = wordingOf(request).traits;
   if (marked || people.some(({ index }) => index === 0)) return 1;
-  const isLong = wordCount(text) > 22 && people.length === 0 && !times.some(({ dueDate }) => dueDate);
+  const isLong = wordCount(text) > 22 && people.length === 0 && !(times > 0 && cues.includes('deadline'));
   const isHedged = cues.includes('hedge');
   const isUndirected =
-    times.length === 0 &&
-    !cues.some((cue) => DIRECTING.includes(cue) || (cue === 'task' && !cues.includes('past')));
+    times === 0 && !cues.some((cue) => DIRECTING.includes(cue) || (cue === 'task' && !cues.includes('past')));
   return (
     (isLong ? 0.55 : 1) * (isHedged ? 0.55 : 1) * (isUndirected ? 0.6 : 1) * Math.min(1, fluency(text) + 0.2)
   );

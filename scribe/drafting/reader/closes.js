@@ -1,11 +1,10 @@
 import { closingFacts } from '../judges/closing.js';
-import { chanceOf } from '../judges/forest.js';
+import { weighed } from '../judges/forest.js';
 
 const SEEN_CARRIED = 0.6;
 const FOR = /in favou?r|yang (?:ber)?setuju|angkat tangan/i;
 const ALL =
   /^(?:\w+,? )?(?:that's )?(?:every(?:one|body)|all of (?:us|you)|unanimous|semua(?:nya)?(?: angkat tangan)?)[.!]$/i;
-const JUDGE_SHARE = 0.6;
 
 /**
  * Sets each sentence's `closing`: the chance that it `settles` something, and that it gives an `action`. The tagger
@@ -14,13 +13,8 @@ const JUDGE_SHARE = 0.6;
 export function weighCloses(sentences, judges) {
   for (const sentence of sentences) sentence.closing = { settles: 0, action: 0 };
   for (const { sentence, facts } of closingFacts(sentences)) {
-    for (const act of Object.keys(sentence.closing)) {
-      const tagged = sentence.acts[act];
-      // Only a rule or the secretary's tap is certain.
-      const isCertain = tagged === 0 || tagged === 1;
-      const judged = isCertain ? tagged : chanceOf(judges[act].closes, facts);
-      sentence.closing[act] = JUDGE_SHARE * judged + (1 - JUDGE_SHARE) * tagged;
-    }
+    for (const act of Object.keys(sentence.closing))
+      sentence.closing[act] = weighed(judges[act].closes, facts, sentence.acts[act]);
   }
   sentences.forEach((sentence, index) => {
     if (isUnanimous(sentences[index - 1], sentence)) {

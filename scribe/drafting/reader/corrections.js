@@ -4,6 +4,10 @@ import { sharedCount, topicWords } from '../language/words.js';
 import { after, before, best, SURE, upTo } from './exchange.js';
 
 const DAY = new RegExp(`\\d\\d? ${MONTH}`, 'gi');
+const NEW_DAY = new RegExp(
+  `(?<!\\d|\\b(?:not|bukan)(?: the)? )(?:(\\d\\d? ${MONTH})|(\\d\\d?)(?:st|nd|rd|th| hari ?bulan))\\b`,
+  'gi',
+);
 
 export const saidIn = ({ statement, background, closes }) => [
   ...new Set([...statement, ...background, ...closes]),
@@ -92,6 +96,44 @@ export function amend(decision, correction, talk) {
   }
   for (const sentence of speakingOf(correction, [...decision.open, ...decision.closes, ...talk]))
     sentence.isSuperseded = true;
+}
+
+/** The one day of the `said` sentences, as `wrong`, and the `right` one that a `sentence` of the later talk gives instead. */
+export function dayCorrectionOf(said, talk) {
+  const [wrong, ...others] = daysOf(said);
+  if (!wrong || others.length > 0) return null;
+  const month = wrong.replace(/^\d+/, '');
+  const offers = talk.flatMap((sentence) =>
+    [...sentence.text.matchAll(NEW_DAY)].map(([, full, bare]) => ({
+      sentence,
+      right: full ?? bare + month,
+      isFull: Boolean(full),
+    })),
+  );
+  const fresh = offers.filter(({ right }) => right.toLowerCase() !== wrong);
+  const last = fresh.at(-1);
+  // "22nd, then" repeats the "22 November" just said.
+  const inFull = fresh.findLast(
+    ({ right, isFull }) => isFull && parseInt(right, 10) === parseInt(last.right, 10),
+  );
+  return last ? { ...(inFull ?? last), wrong } : null;
+}
+
+export function redate(decision, { wrong, right }) {
+  const day = new RegExp(`\\b${wrong}\\b`, 'gi');
+  const cased = right.replace(/\p{L}/u, (letter) => letter.toUpperCase());
+  const withRightDay = (sentence) => {
+    const text = sentence.text.replace(day, cased);
+    if (text === sentence.text) return sentence;
+    const mended = { ...sentence, text, topics: topicWords(text), people: [] };
+    sentence.isSuperseded = true;
+    return mended;
+  };
+  const dated = [...decision.statement, ...decision.background].some(({ text }) => text.search(day) >= 0)
+    ? []
+    : decision.closes;
+  decision.statement = [...decision.statement, ...dated].map(withRightDay);
+  decision.background = decision.background.map(withRightDay);
 }
 
 const SLIP = /\b(?:sorry|maaf|eh|wait|correction|misread|I meant?|(?:ter)?silap|ralat)\b/i;

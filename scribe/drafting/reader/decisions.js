@@ -1,7 +1,7 @@
 import { fluency } from '../language/legibility.js';
 import { sharedCount, wordCount } from '../language/words.js';
 import { cuesIn } from '../tagger/cues.js';
-import { after, before, isLaughedOff, POSSIBLE } from './exchange.js';
+import { after, before, isLaughedOff, POSSIBLE, SURE } from './exchange.js';
 import { isRefusal } from './sayings.js';
 import { stateDecision } from './statement.js';
 
@@ -43,6 +43,8 @@ export function findDecisions(sentences, links) {
     if (!mayClose(sentences, sentence)) continue;
     const last = decisions.at(-1);
     if (last && links.continues(last.closes, sentence)) {
+      // What follows the chair's verdict on a vote is the next business, however alike it sounds.
+      if (last.closes.at(-1).acts.settles === 1 && sentence.closing.settles < SURE) continue;
       last.closes.push(sentence);
       last.chance = 1 - (1 - last.chance) * (1 - sentence.closing.settles);
     } else decisions.push({ closes: [sentence], chance: sentence.closing.settles, item: sentence.item });
@@ -87,7 +89,7 @@ function mayClose(sentences, sentence) {
 /** A motion read out in the words of a resolution, or the count of a vote, settles nothing if the vote is then lost. */
 function isVotedDown(sentences, { closes }) {
   const last = closes.at(-1);
-  const isVerdict = last.acts.offers < 0.3 && last.acts.count < 0.2 && last.acts.settles > 0.6;
+  const isVerdict = last.acts.offers < 0.3 && last.acts.count < 0.2 && last.acts.settles > 0.9;
   if (last.marked || isVerdict) return false;
   const next = after(sentences, last, 12).find(
     ({ acts }) => Math.max(acts.dropped, acts.settles, acts.offers) > 0.4,

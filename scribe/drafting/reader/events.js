@@ -1,46 +1,42 @@
-import { wordCount } from '../language/words.js';
+import { weighed } from '../judges/forest.js';
+import { happeningFacts, HAPPENINGS } from '../judges/happenings.js';
 import { best, SURE } from './exchange.js';
 
 export const OUT_OF_TIME =
   /no time|out of time|(?:won't|didn't|not|never) (?:get to|reach|even open)|haven't reached|(?:tak|tidak) sempat|(?:tak ada|takde|tiada) masa/i;
-const DECLARING =
-  /\b(?:declar\w+|conflict\w*|recuse|abstain|step(?:ping)? out|leave the room|an interest|interested (?:party|director)|won't vote|sit (?:this one )?out|\w*isytihar\w*|berkecuali|kepentingan)\b/i;
 const NOTHING_DECLARED =
   /\?$|\b(?:nothing|none|no (?:\w+ )?interests?) to declare|\b(?:tiada|tak ada|takde) (?:apa-apa )?kepentingan/i;
 export const FOR_THE_RECORD =
   /\b(?:record\w*|minute\w*|noted?|writ(?:e|ten)|put (?:\w+ )?down|entered|\w*(?:catat|rekod|minit|rakam)\w*|tulis)\b/i;
-const GIVING_UP =
-  /\b(?:forget|never mind|ignore me|take (?:it|that) back|press it|leave it|drop(?:ped)?|lost|noes|(?:men|t)arik|lupakan|gagal|jadilah|terhenti)\b/i;
 const REACH = 16;
 const LONGEST_SINGLE_MATTER = 100;
 
-/** Saying that one of these happened when it did not is serious, so the tagger's word needs the speaker's as well. */
-const IS_BORNE_OUT = {
-  interest: (chance, cues, text) =>
-    !NOTHING_DECLARED.test(text) &&
-    ((chance > 0.2 && DECLARING.test(text)) ||
-      (chance > 0.55 &&
-        (cues.includes('kin') || (wordCount(text) < 20 && !/interest(?:ed|ing)/i.test(text))))),
-  dissent: (chance, cues, text) =>
-    (chance > 0.5 && FOR_THE_RECORD.test(text)) ||
-    (chance > 0.5 && cues.some((cue) => ['objection', 'negation', 'record'].includes(cue))) ||
-    (chance > 0.2 && cues.includes('record') && cues.some((cue) => ['objection', 'negation'].includes(cue))),
-  dropped: (chance, cues, text) =>
-    (chance > 0.4 && GIVING_UP.test(text)) ||
-    (chance > 0.2 && cues.includes('lost')) ||
-    (chance > 0.4 && cues.some((cue) => ['negation', 'refuse', 'undo'].includes(cue))),
-  deferral: (chance, cues, text, item) =>
-    (cues.includes('defer') || !item?.isInvented) &&
-    /[.!]$/.test(text) &&
-    wordCount(text) < 25 &&
-    !OUT_OF_TIME.test(text) &&
-    chance > (cues.includes('defer') ? 0.3 : 0.55),
+/** Saying that one of these happened when it did not is serious, so short of `PLAIN` the speaker's words must bear it out. */
+const LIKELY = 0.45;
+const PLAIN = { interest: 0.8, dissent: 0.7, dropped: 0.6, deferral: 0.6 };
+const BEARING_OUT = {
+  interest: ['interest', 'kin', 'vote'],
+  dissent: ['objection', 'negation', 'vote'],
+  dropped: ['lost', 'refuse', 'undo', 'second'],
+  deferral: ['defer'],
 };
 
-function eventOf({ acts, cues, text, revises, item }) {
-  if (revises) return 'revised';
-  const kind = best(Object.keys(IS_BORNE_OUT), (event) => acts[event]);
-  return acts[kind] > 0.2 && IS_BORNE_OUT[kind](acts[kind], cues, text, item) ? kind : null;
+/** Sets the `event` of each sentence that is an interest, a dissent, the end of a proposal or a deferral. */
+export function noteEvents(sentences, judges) {
+  for (const { sentence, facts } of happeningFacts(sentences)) {
+    const { acts, text, cues, item } = sentence;
+    const kind = best(HAPPENINGS, (act) => acts[act]);
+    const chance = weighed(judges[kind], facts, acts[kind]);
+    // With no agenda there is less to tell a remark from a turn of the business.
+    const isBorneOut =
+      BEARING_OUT[kind].some((cue) => cues.includes(cue)) || (chance >= PLAIN[kind] && !item?.isInvented);
+    const isBelied =
+      acts.call > acts[kind] ||
+      (kind === 'interest' && NOTHING_DECLARED.test(text)) ||
+      (kind === 'deferral' && OUT_OF_TIME.test(text));
+    if (Math.min(chance, 2 * acts[kind]) >= LIKELY && isBorneOut && !isBelied)
+      sentence.event ??= { kind, chance };
+  }
 }
 
 /** What is no outcome and yet belongs in the record: interests, dissent, lost motions, deferrals and changes of mind. */
@@ -48,7 +44,7 @@ export function eventsIn(sentences, minuted) {
   const events = [];
   const isOneOfMany = [...minuted].some(({ acts }) => acts.settles >= SURE) || sentences[0]?.item?.isInvented;
   sentences.forEach((sentence, place) => {
-    const kind = eventOf(sentence);
+    const { kind, chance } = sentence.event ?? {};
     const last = events.findLast((event) => event.kind === kind)?.sentence.index ?? -Infinity;
     if (!kind || (minuted.has(sentence) && kind !== 'revised') || sentence.index - last < 4) return;
     const earlier = sentences.slice(Math.max(0, place - REACH), place).filter(({ index }) => index > last);
@@ -60,7 +56,7 @@ export function eventsIn(sentences, minuted) {
       kind === 'dropped'
         ? droppedProposal(earlier, minuted)
         : { isPartial, member: sentence.member === sentence.speaker ? sentence.member : null };
-    if (details) events.push({ kind, sentence, ...details });
+    if (details) events.push({ kind, chance, sentence, ...details });
   });
   return events;
 }
@@ -68,7 +64,7 @@ export function eventsIn(sentences, minuted) {
 function droppedProposal(earlier, minuted) {
   const proposal = best(
     earlier.filter(
-      (sentence) => sentence.acts.offers > 0.3 && sentence.topics.size > 1 && !minuted.has(sentence),
+      (sentence) => sentence.acts.offers > 0.2 && sentence.topics.size > 0 && !minuted.has(sentence),
     ),
     ({ acts, index }) => (acts.offers + acts.motion) * 0.95 ** (earlier.at(-1).index - index),
   );

@@ -1,4 +1,5 @@
-import { dot } from '../../models/vectors.js';
+import { centroid, dot } from '../../models/vectors.js';
+import { ENCODER_WIDTH } from '../encoder/encoder.js';
 import { sharedCount } from '../language/words.js';
 
 /** A finding goes into the draft from `SURE` up, and beside it as "Possibly also" from `POSSIBLE` up. */
@@ -30,6 +31,16 @@ export const best = (list, worth) =>
   );
 
 export const topicsOf = (sentences) => new Set(sentences.flatMap(({ topics }) => [...topics]));
+
+const NO_THEME = new Float32Array(ENCODER_WIDTH);
+
+/** What a run of talk is about, from those of its sentences that are about anything. */
+export function themeOf(talk) {
+  const telling = talk.filter(({ topics }) => topics.size > 1);
+  return talk.length > 0
+    ? centroid((telling.length > 0 ? telling : talk).map(({ meaning }) => meaning))
+    : NO_THEME;
+}
 
 /** How surely two sentences speak of the same thing, from 0 to about 1. */
 export const relatedness = (a, b) =>

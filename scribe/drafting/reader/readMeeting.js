@@ -3,11 +3,13 @@ import { sharedCount } from '../language/words.js';
 import { actsOf, withFeatures } from '../tagger/tagger.js';
 import { findActions } from './actions.js';
 import { placeUnderAgenda } from './agenda.js';
+import { assigned } from './assignments.js';
 import { weighCloses } from './closes.js';
 import { correctSlips } from './corrections.js';
 import { findDecisions } from './decisions.js';
 import { describe, describeAgenda } from './describe.js';
 import { discussionOf } from './discussion.js';
+import { noteEvents } from './events.js';
 import { Links } from './links.js';
 import { applyMarks } from './marks.js';
 import { withoutRecaps } from './recaps.js';
@@ -35,14 +37,16 @@ export async function readMeeting({ encoder, multiply, weights }, meeting, { sig
   correctSlips(sentences);
 
   const settling = new Links(sentences, judges, 'settles');
-  const final = keepFinalPositions(findDecisions(sentences, settling), sentences, settling);
+  const final = keepFinalPositions(findDecisions(sentences, settling), sentences, settling, judges);
   const decisions = withoutRecaps(
     withSubstanceWeighed(final, sentences),
     sentences,
     ({ statement }) => statement,
   );
-  const assigned = findActions(sentences, meeting, new Links(sentences, judges, 'action'));
-  const actions = withoutRecaps(assigned, sentences, ({ requests }) => requests);
+  const assigning = new Links(sentences, judges, 'action');
+  const asked = withoutRecaps(findActions(sentences, assigning), sentences, ({ requests }) => requests);
+  const actions = assigned(asked, sentences, meeting, assigning, judges);
+  noteEvents(sentences, judges);
   for (const item of items) item.sentences = [];
   for (const sentence of sentences) sentence.item?.sentences.push(sentence);
   for (const item of items)

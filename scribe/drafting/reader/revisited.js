@@ -1,45 +1,42 @@
-import { dot } from '../../models/vectors.js';
-import { sharedCount } from '../language/words.js';
-import { correctionOf, quotes, saidIn } from './corrections.js';
-import { best, topicsOf } from './exchange.js';
+import { likeliest } from '../judges/forest.js';
+import { revisitFacts } from '../judges/revisits.js';
+import { saidIn } from './corrections.js';
+import { before, SURE } from './exchange.js';
 
-const SHORT_LIST = 6;
-const LEAST_FIT = 0.8;
+/** Only this many outcomes back can be changed, which keeps a long meeting's cost in step with its length. */
+const MEMORY = 200;
 
-/** From 0 to 1: how nearly the talk gives an amount of the earlier sentences. */
-function nearness(earlier, talk) {
-  const { wrong, right } = correctionOf(earlier, talk, true) ?? {};
-  return wrong?.isAmount ? Math.min(wrong.value / right.value, right.value / wrong.value) ** 2 : 0;
+export const mayGoBack = ({ acts, cues, isSlipMended }) =>
+  !isSlipMended && acts.reversal >= (cues.includes('undo') || cues.includes('correct') ? 0.02 : 0.1);
+
+/** The decisions or actions that a turn could go back to, as `revisitFacts` takes them. */
+export function mattersBefore(sentences, turn, findings) {
+  const endOf = ({ closes, requests }) => (closes ?? requests).at(-1);
+  return findings
+    .filter((finding) => finding.chance >= SURE && endOf(finding).index < turn.index)
+    .slice(-MEMORY)
+    .map((finding) => ({
+      finding,
+      said: finding.closes ? saidIn(finding) : [...finding.requests, ...finding.replies],
+      open: finding.open ?? before(sentences, finding.requests[0], 6),
+      last: endOf(finding),
+    }));
 }
 
-/** Which of the `earlier` decisions the talk `around` a turn goes back to, if any. */
-export function revisitedBy(turn, around, earlier) {
-  const spokenOf = new Map(earlier.map((decision) => [decision, topicsOf(decision.open)]));
-  const isNearby = ({ index }) => Math.abs(index - turn.index) <= 3;
-  // A word that was said under only a decision or two points to them.
-  const isRare = (word) => [...spokenOf.values()].filter((topics) => topics.has(word)).length <= 2;
-  const rare = new Set([...topicsOf(around.filter(isNearby))].filter(isRare));
-
-  const candidates = earlier.map((decision) => {
-    const said = saidIn(decision);
-    const last = decision.closes.at(-1).index;
-    const talk = around.filter(({ index }) => index > last);
-    const subject = new Set([...topicsOf(said), ...(decision.item?.topics ?? [])]);
-    const tie =
-      0.15 * Math.min(3, sharedCount(subject, topicsOf(talk))) +
-      0.15 * Math.min(2, sharedCount(subject, topicsOf(talk.filter(isNearby)))) +
-      0.15 * Math.min(3, sharedCount(spokenOf.get(decision), rare)) +
-      (quotes(talk.filter(isNearby), said) ? 0.5 : 0) +
-      (decision.item === turn.item ? 0.2 + 0.3 * 0.85 ** (turn.index - last) : 0);
-    return { decision, said, talk, tie };
-  });
-  // In a long meeting some amount is always near, so nearness counts only where words tie the two as well.
-  const tied = candidates.filter(({ tie }) => tie > 0).sort((a, b) => b.tie - a.tie);
-  const fitted = tied.slice(0, SHORT_LIST).map(({ decision, said, talk, tie }) => {
-    const likeness = Math.max(0, ...said.flatMap((a) => talk.map((b) => dot(a.meaning, b.meaning))));
-    const amounts = 0.7 * nearness(said, talk) + 0.2 * nearness(decision.open, talk);
-    return { decision, fit: tie + 0.5 * likeness + amounts };
-  });
-  const likeliest = best(fitted, ({ fit }) => fit);
-  return likeliest?.fit > LEAST_FIT ? likeliest.decision : null;
+/**
+ * The `finding` that a turn goes back to change, if any, with its `chance`, the `facts` that tell so, and whether a word
+ * or a figure `isTied` to it. It must have the `least` chance,
+ * unless the turn plainly goes back and names its matter or its figure: the only question then is which is meant.
+ */
+export function revisitedBy(sentences, turn, findings, judge, least) {
+  const candidates = revisitFacts(sentences, turn, mattersBefore(sentences, turn, findings));
+  const { matter, facts, chance } = likeliest(judge, candidates) ?? {};
+  if (!matter) return {};
+  const { nearWords, itemWords, saidWords, rareWords, deniesLeadUp, quotes } = facts.tie;
+  const isPlain = turn.acts.reversal > (turn.cues.includes('back') ? 0.25 : 0.5);
+  const isNamed = nearWords + itemWords > 0 || deniesLeadUp;
+  const isTied = isNamed || quotes || saidWords + rareWords > 0;
+  return chance >= least / (isPlain ? (isNamed ? 8 : 3) : 1)
+    ? { finding: matter.finding, facts, chance, isTied }
+    : {};
 }

@@ -1,4 +1,5 @@
-import { figuresIn } from '../language/figures.js';
+import { MONTH } from '../language/calendar.js';
+import { COUNT, countOf, figuresIn } from '../language/figures.js';
 
 const CONDITION =
   /\b(?:subject to|provided (?:that|the|they|we|it|he|she|there|\w+ (?:is|are))|on the understanding|(?:on|one|the) condition\b(?! of)|conditional|(?:as|so) long as|only (?:if|once|after|when)|unless|tertakluk|syarat(?:nya)?|asalkan|selagi)\b/i;
@@ -19,10 +20,42 @@ export const isOffer = ({ text, topics, acts }) =>
 
 export const isObjection = ({ acts, cues }) => acts.view > 0.5 && cues.includes('negation');
 
-/** "Twelve thousand?" "Eight thousand, and no more": the close names an amount of its own, and none that was asked. */
+/** The later part of a motion that has several. */
+export const LIMB =
+  /^(?:(?:and|dan) )?(?:(?:yang )?(?:second(?:ly)?|third(?:ly)?|two|three|kedua|ketiga|dua|tiga|further|seterusnya),|(?:further )?that (?!is|was|'s)|bahawa |(?:further )?resolved )/i;
+
+const HEAD_COUNT = new RegExp(
+  `(?<![\\w.,])(?!an?\\b|se\\b|one\\b|satu\\b)${COUNT}(?![\\w%]|[.,]\\d| ${MONTH})`,
+  'gi',
+);
+const countsIn = ({ text }) => [...text.matchAll(HEAD_COUNT)].map(([count]) => countOf(count));
+
+/**
+ * "Twelve thousand?" "Eight thousand, and no more", or "All eleven?" "Ten": the close names an amount of its own, or
+ * a count of about the same size, and none that was asked.
+ */
 export function contradicts(closes, sentence) {
-  const [settled, asked] = [closes.flatMap(amountsIn), amountsIn(sentence)];
+  const differ = (settled, asked, areRivals) =>
+    !settled.some((value) => asked.includes(value)) &&
+    settled.some((a) => asked.some((b) => areRivals(a, b)));
+  const valuesIn = (each) => amountsIn(each).map(({ value }) => value);
   return (
-    settled.length > 0 && asked.length > 0 && !settled.some((a) => asked.some((b) => a.value === b.value))
+    differ(closes.flatMap(valuesIn), valuesIn(sentence), () => true) ||
+    (!hasAmount(sentence) &&
+      differ(
+        closes.filter(({ acts }) => acts.count < 0.2).flatMap(countsIn),
+        countsIn(sentence),
+        (a, b) => Math.abs(a - b) <= b / 4,
+      ))
   );
 }
+
+const PROMISE =
+  /\b(?:I'll|I will|I can|I could|I shall|I'm going to|let me|leave \w+(?: \w+)? (?:with|to) me|we'll|we will|(?:saya|kami|I) (?:sendiri )?(?:akan|boleh)|(?:biar|nanti) (?:saya|I))\b/i;
+/** Malay and Manglish promise without a word for "will", so any "I" that does not wish, think or receive may do so. */
+const BARE_PROMISE =
+  /\b(?:saya|kami|aku|I)\b(?!'d| (?:nak|mahu|hendak|minta|mohon|harap|rasa|ingin|beri|serah\w*|cadang\w*|want|need|would|think|suggest|expect|hope|ask)\b)(?<!(?:kepada|pada|bagi|dengan|kat|jumpa|meja|update|whatsapp|maklumkan|beritahu) (?:saya|kami|I))/i;
+export const ASKS_ANOTHER = /\b(?:you|awak|please|tolong|sila|diminta)\b(?<!(?:to|for|send|give|let) you)/i;
+
+export const isPromise = ({ text }) => PROMISE.test(text) && !ASKS_ANOTHER.test(text);
+export const mayBePromise = ({ text }) => BARE_PROMISE.test(text) && !ASKS_ANOTHER.test(text);

@@ -22,7 +22,7 @@ export function calledOn({ text, people, acts }) {
 }
 
 /**
- * Sets each sentence's `member` where its speaker's label can be matched to one: those who answer to a name, or are
+ * Sets each sentence's `votes` for who its speaker is, and its `member` where they are clear: those who answer to a name, or are
  * answered by it, are likely to bear it, and nobody speaks of themselves by name.
  */
 export function nameSpeakers(sentences, members) {
@@ -64,7 +64,11 @@ export function nameSpeakers(sentences, members) {
     names.set(speaker, name);
     taken.add(name);
   }
-  for (const sentence of sentences) sentence.member = names.get(sentence.speaker);
+  for (const sentence of sentences)
+    Object.assign(sentence, {
+      member: names.get(sentence.speaker),
+      votes: votes.get(sentence.speaker) ?? new Map(),
+    });
 }
 
 function turnsOf(sentences) {

@@ -3,10 +3,14 @@ import { sharedCount } from '../language/words.js';
 import { best, inOrder, topicsOf } from './exchange.js';
 import { LINKED } from './links.js';
 import { pointedAt } from './pointers.js';
-import { contradicts, hasAmount, isCondition, isObjection, isOffer, isRefusal } from './sayings.js';
+import { contradicts, hasAmount, isCondition, isObjection, isOffer, isRefusal, LIMB } from './sayings.js';
 
 const BUYING =
   /\b(?:buy|purchase|take|give|award|appoint|hire|repair|replace|order|pay|change|price|quot\w+|amount|fund|beli|ambil|bagi|lantik|baiki|ganti|tukar|bayar|sewa|harga|jumlah|peruntukan)/i;
+
+const REPORTED_VERDICT = /^(?:The )?\p{L}+ (?:agreed|resolved|decided) (?:to|that) /u;
+const THAT_PRICE =
+  /\b(?:(?:that|the same|his|her|their) (?:price|figure|amount|rate)|(?:harga|jumlah|kadar) (?:tadi|itu|tu|tersebut))\b/i;
 
 /** From this chance up a sentence is taken to hold something that the decision must say. */
 const STATING = 0.3;
@@ -45,14 +49,29 @@ export function stateDecision(closes, open, links) {
     return { ...found, statement, background, isRefused: true };
   }
 
-  const rest = inOrder(completing(main, { ...exchange, proposal, terms }));
+  const limbs = limbsOf(main, earlier);
+  const rest = inOrder(completing(limbs, { ...exchange, proposal, terms }));
   const isSettled = (sentence) =>
     !earlier.includes(sentence) || terms.includes(sentence) || isOffer(sentence);
   return {
     ...found,
-    statement: [main, ...rest.filter(isSettled)],
+    statement: [...limbs, ...rest.filter(isSettled)],
     background: rest.filter((sentence) => !isSettled(sentence)),
   };
+}
+
+/** The whole of a motion that was put in several sentences, of which `main` is one. */
+function limbsOf(main, earlier) {
+  const isLimb = (place) =>
+    LIMB.test(earlier[place]?.text) &&
+    earlier[place - 1]?.index === earlier[place].index - 1 &&
+    earlier[place - 1].speaker === earlier[place].speaker &&
+    earlier[place - 1].topics.size > 3;
+  let [first, last] = [earlier.indexOf(main), earlier.indexOf(main)];
+  if (first < 0) return [main];
+  while (isLimb(first)) first--;
+  while (isLimb(last + 1)) last++;
+  return earlier.slice(first, last + 1);
 }
 
 /** The talk without any proposal that was dropped, and what led from it to the dropping. */
@@ -65,8 +84,12 @@ function withoutDropped(talk) {
   return talk.filter((sentence) => !dropped.includes(sentence));
 }
 
+/** "The committee agreed to the request for a delay" says all that was settled, in the minutes' own way. */
+const isReported = ({ text, topics }) => topics.size > 2 && REPORTED_VERDICT.test(text);
+
 /** The `proposal` that the closes answer, if any, and the `main` sentence: that, or a close that says as much. */
 function answeredBy({ closes, close, earlier, linkOf, stating }) {
+  if (isReported(close)) return { main: close };
   const standsAlone = close.topics.size >= 3 && stating(close) >= STATING;
   const linked = best(
     earlier.filter((each) => isOffer(each) && linkOf(each) >= (standsAlone ? RIVAL : LINKED * 0.75)),
@@ -75,7 +98,9 @@ function answeredBy({ closes, close, earlier, linkOf, stating }) {
   const pointed = linked && linkOf(linked) >= RIVAL ? undefined : pointedAt(closes, earlier);
   if (pointed) return { proposal: pointed, main: pointed };
 
-  const justMade = earlier.slice(-4).findLast((each) => isOffer(each) && each.acts.offers > 0.7);
+  // The chair's call for objections keeps a proposal before the meeting.
+  const reach = earlier.slice(-4).some(({ acts }) => acts.call > 0.7) ? 8 : 4;
+  const justMade = earlier.slice(-reach).findLast((each) => isOffer(each) && each.acts.offers > 0.7);
   const proposal = linked ?? (standsAlone ? undefined : justMade);
   const leads =
     proposal &&
@@ -84,11 +109,11 @@ function answeredBy({ closes, close, earlier, linkOf, stating }) {
   return { proposal, main: leads ? proposal : close };
 }
 
-/** What the main sentence needs beside it: every condition, and then the subject and the amount. */
-function completing(main, { closes, usable, earlier, proposal, terms, linkOf, stating }) {
-  const said = [main];
+/** What the main sentences need beside them: every condition, and then the subject and the amount. */
+function completing(limbs, { closes, usable, earlier, proposal, terms, linkOf, stating }) {
+  const said = [...limbs];
   for (const term of [...closes.filter(isCondition), ...terms]) if (addsTo(said, term)) said.push(term);
-  const others = usable.filter((each) => !contradicts([...closes, main], each) && !isObjection(each));
+  const others = usable.filter((each) => !contradicts([...closes, limbs[0]], each) && !isObjection(each));
   for (const sentence of [...others, ...closes].sort((a, b) => stating(b) - stating(a))) {
     const isSure = stating(sentence) >= (topicsOf(said).size < 4 ? WANTED : STATING);
     const isRival =
@@ -97,20 +122,22 @@ function completing(main, { closes, usable, earlier, proposal, terms, linkOf, st
     if (isRival && linkOf(sentence) < RIVAL) continue;
     if (isSure && said.length < MOST_SENTENCES && addsTo(said, sentence)) said.push(sentence);
   }
-  return [...said.slice(1), !said.some(hasAmount) && priceFor(said, earlier, linkOf)];
+  return [...said.slice(limbs.length), !said.some(hasAmount) && priceFor(said, earlier, linkOf)];
 }
 
 /** The price that was given for the very thing or firm that a purchase names. */
 function priceFor(said, earlier, linkOf) {
-  if (!said.some(({ text }) => BUYING.test(text))) return null;
+  const isPointedAt = said.some(({ text }) => THAT_PRICE.test(text));
+  if (!isPointedAt && !said.some(({ text }) => BUYING.test(text))) return null;
   // Every price under "Lorry" is about a lorry, so only other words tell which is meant.
   const own = new Set([...topicsOf(said)].filter((word) => !said[0].item?.topics.has(word)));
   const worth = (sentence) => linkOf(sentence) + 0.15 * sharedCount(own, sentence.topics);
   const price = best(
     earlier.filter(({ text, acts }) => hasPrice(text) && acts.view < 0.5),
-    worth,
+    // "That price" is the one last given.
+    isPointedAt ? ({ index }) => index : worth,
   );
-  return price && worth(price) >= 0.25 ? price : null;
+  return price && (isPointedAt || worth(price) >= 0.25) ? price : null;
 }
 
 function addsTo(said, sentence) {

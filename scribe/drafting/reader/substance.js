@@ -23,7 +23,11 @@ export function withSubstanceWeighed(decisions, sentences) {
     const settles = surest(closes, 'settles');
     if (settles === 1 || corrections.length > 0 || item?.role === 'minutes') return decision;
     const isPriced = closes.some(({ cues }) => cues.includes('settled')) && statement.some(hasAmount);
-    const stating = isPriced ? 1 : Math.min(1, surest([...statement, ...background], 'states') / needed);
+    const stated = Math.max(
+      surest([...statement, ...background], 'states'),
+      0.25 * surest(statement, 'offers'),
+    );
+    const stating = isPriced ? 1 : Math.min(1, stated / needed);
     return { ...decision, chance: Math.min(chance, 1 - looseness * (1 - settles)) * stating ** 2 };
   });
 }

@@ -1,5 +1,6 @@
-import { centroid, dot } from '../../models/vectors.js';
+import { dot } from '../../models/vectors.js';
 import { legibility } from '../language/legibility.js';
+import { themeOf } from './exchange.js';
 
 const WINDOW = 12;
 const SHORTEST_SECTION = 5;
@@ -50,13 +51,12 @@ function withoutThinOnes(sections) {
 }
 
 function sectionStarts(sentences) {
-  const gistOf = (from, to) => {
-    const telling = sentences.slice(Math.max(0, from), to).filter(({ topics }) => topics.size > 1);
-    return telling.length > 0 ? centroid(telling.map(({ meaning }) => meaning)) : null;
-  };
   const strengthAt = ({ index, acts }) => {
-    const [before, after] = [gistOf(index - WINDOW, index), gistOf(index, index + WINDOW)];
-    return acts.topic + (before && after ? 1 - dot(before, after) : 0);
+    const [before, after] = [
+      sentences.slice(Math.max(0, index - WINDOW), index),
+      sentences.slice(index, index + WINDOW),
+    ];
+    return acts.topic + 1 - dot(themeOf(before), themeOf(after));
   };
   const wanted = Math.min(MOST_SECTIONS, Math.round(Math.sqrt(sentences.length) / 2) + 2);
   const shortest = Math.max(SHORTEST_SECTION, sentences.length / wanted / 3);

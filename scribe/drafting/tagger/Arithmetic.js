@@ -1,4 +1,4 @@
-import ort from 'onnxruntime-node';
+import { ort } from '../../models/runtime.js';
 import { Graph } from '../../models/graph.js';
 
 export const matrix = (rows, columns, data = new Float32Array(rows * columns)) => ({ rows, columns, data });

@@ -26,13 +26,10 @@ const masked = (text) =>
     .replace(/[,;:]/g, ' xcomma ');
 
 /** The names of a sentence's lexical features. */
-export function featuresOf(text) {
+export function featuresOf({ text, cues: families }) {
   const words = wordsOf(masked(text));
   const padded = ['^', ...words, text.endsWith('?') ? '?' : '$'];
-  const cues = [
-    ...cuesIn(text),
-    ...['xday', 'xname', 'xnumber', '?'].filter((mark) => padded.includes(mark)),
-  ];
+  const cues = [...families, ...['xday', 'xname', 'xnumber', '?'].filter((mark) => padded.includes(mark))];
   return [
     ...new Set([
       `length:${Math.round(Math.log2(words.length + 1))}`,

@@ -1,22 +1,18 @@
-import { centroid, dot } from '../../models/vectors.js';
+import { dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
-import { topicsOf } from '../reader/exchange.js';
+import { themeOf, topicsOf } from '../reader/exchange.js';
 
 export const SURROUNDINGS = 9;
 const WINDOW = 8;
 const MEMORY = 20;
+
+const likeness = (a, b) => 3 * (dot(a, b) - 0.35);
 
 /**
  * What a sentence's own words cannot tell: whether its speaker is new, and whether its subject is that of the talk
  * before it or after it. Sentences are `{ speaker, meaning, topics }`.
  */
 export function surroundingsOf(sentences) {
-  const themeOf = (talk) => {
-    const telling = talk.filter(({ topics }) => topics.size > 1);
-    return telling.length > 0 ? centroid(telling.map(({ meaning }) => meaning)) : null;
-  };
-  const likeness = (a, b) => (a && b ? 3 * (dot(a, b) - 0.35) : 0);
-
   return sentences.map(({ speaker, meaning, topics }, index) => {
     const before = (count) => sentences.slice(Math.max(0, index - count), index);
     const after = (count) => sentences.slice(index + 1, index + 1 + count);

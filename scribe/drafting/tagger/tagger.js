@@ -8,12 +8,12 @@ const SENTENCES_AT_ONCE = 400;
 
 export const sigmoid = (value) => 1 / (1 + Math.exp(-value));
 
-/** Adds what the network reads to sentences `{ text, speaker, topics, meaning, tokens }`. */
+/** Adds what the network reads to sentences `{ text, speaker, topics, cues, meaning, tokens }`. */
 export function withFeatures(vocabulary, sentences) {
   const surroundings = surroundingsOf(sentences);
   return sentences.map((sentence, index) => ({
     ...sentence,
-    features: featuresOf(sentence.text).flatMap((name) => vocabulary.get(name) ?? []),
+    features: featuresOf(sentence).flatMap((name) => vocabulary.get(name) ?? []),
     surroundings: surroundings[index],
   }));
 }

@@ -89,8 +89,14 @@ function notesOn(work, tasks, { item, requests, context }, phrasing) {
     : earlier;
 }
 
+/** The due date says "tomorrow" better, and a day that was changed later must not stay in the title. */
+function withoutStaleTime(work, { dueDate, isDateUnclear, isRedated }) {
+  if (isRedated) return work.replace(ANY_TIME, '').replace(/[ ,]+$/, '');
+  return dueDate && !isDateUnclear ? work.replace(FROM_TODAY, '') : work;
+}
+
 export function wordAction(action, phrasing) {
-  const { item, requests, replies, context, owner, dueDate, isDateUnclear } = action;
+  const { item, requests, replies, changes = [], context, owner, dueDate, isDateUnclear } = action;
   const { formulas } = phrasing;
   const asked = requests.map((sentence) => phrasing.task(sentence, { owner, mayBeImplied: true }));
   const mayBeImplied = !asked.some(({ work }) => work);
@@ -98,7 +104,7 @@ export function wordAction(action, phrasing) {
   const spoken = merged(tasks);
   const isWorded = topicWords(objectOf(spoken)).size > 0 || (spoken && !mayBeImplied && context);
   const work = isWorded
-    ? spoken.replace(dueDate && !isDateUnclear ? FROM_TODAY : /^$/, '')
+    ? withoutStaleTime(spoken, action)
     : `${formulas.followUp} ${phrasing.quoted(requests[0])}`;
   const about = isWorded
     ? notesOn(work, tasks, action, phrasing)
@@ -116,7 +122,7 @@ export function wordAction(action, phrasing) {
     owner,
     dueDate,
     agendaOrder: item?.order ?? null,
-    segments: evidenceOf([...requests, ...replies]),
+    segments: evidenceOf([...requests, ...changes, ...replies]),
     ...flagged({
       other_language: (isWorded && tasks.find((task) => task.work).isForeign) || phrasing.strays(title),
       uncertain: isUncertain(action),

@@ -68,7 +68,9 @@ export const qualified = (text, qualifier) =>
   `${text}${CLINGING.test(qualifier) && !text.includes(', ') && !hasCondition(qualifier.replace(CLINGING, '')) ? '' : ','} ${qualifier}`;
 
 const CONTRAST = /^(?:but|tetapi) /;
-const AFTERTHOUGHT = /^(?:so|or|otherwise|or else|jadi|baru|kalau tidak|jika tidak|nanti) /;
+/** "Otherwise terminate" is a term, and "otherwise we will never finish" only a warning. */
+const AFTERTHOUGHT =
+  /^(?:so|or|jadi|baru|kalau tidak|jika tidak|nanti|otherwise(?= .*\b(?:will|would|cannot|not)\b)) /;
 
 /** "But" if the clause opens with it, which must not be lost. */
 export const contrastIn = (clause) => CONTRAST.exec(clause)?.[0].trim();

@@ -2,7 +2,7 @@ import { figuresIn } from '../language/figures.js';
 import { fluency } from '../language/legibility.js';
 import { topicWords, wordCount } from '../language/words.js';
 import { best } from '../reader/exchange.js';
-import { isRefusal } from '../reader/sayings.js';
+import { isRefusal, LIMB } from '../reader/sayings.js';
 import { hasCondition, hasFigure, hasNegation, qualified } from './clauses.js';
 import { newsIn } from './outcomes.js';
 
@@ -100,7 +100,7 @@ function arranged(parts, decision, phrasing) {
     const { form, text, leansBack, sentence } = part;
     const isPutForward = Math.max(sentence.acts.offers, sentence.acts.term, sentence.acts.report) > 0.4;
     const leastNews =
-      topicWords(main.text).size < 3 || sentence.acts.term > 0.4
+      topicWords(main.text).size < 3 || sentence.acts.term > 0.4 || LIMB.test(sentence.text)
         ? 1
         : main.isMotion || leansBack || !isPutForward
           ? 4

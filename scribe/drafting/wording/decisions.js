@@ -4,7 +4,7 @@ import { withFullAmounts } from './amounts.js';
 import { hasCondition, hasFigure, hasNegation } from './clauses.js';
 import { explanations, partsOf } from './decisionParts.js';
 import { evidenceOf, flagged, isUncertain, needsSubject, newsIn } from './outcomes.js';
-import { asSentence, clipped } from './plain.js';
+import { asSentence, capitalised, clipped } from './plain.js';
 
 const MOST_WORDS = 70;
 const LONGEST_SUBJECT_WORDS = 9;
@@ -90,14 +90,16 @@ function decisionText(decision, phrasing) {
 }
 
 export function wordDecision(decision, phrasing) {
-  const { item, closes, background, corrections, assent = [], open = [] } = decision;
+  const { item, closes, background, corrections, amendments = [], assent = [], open = [] } = decision;
   const talk = [...decision.statement, ...background, ...corrections, ...open];
   const isAboutMoney = [...talk, ...closes].some((sentence) => sentence.isAboutMoney);
   const inFull = (sentence) => ({ ...withFullAmounts(sentence, talk), isAboutMoney });
   const statement = decision.statement.map(inFull);
-  const text =
+  const settled =
     confirmation(decision, phrasing) ??
     decisionText({ ...decision, statement, background: background.map(inFull) }, phrasing);
+  const changes = amendments.map((sentence) => phrasing.quoted(inFull(sentence))).join(' ');
+  const text = changes ? `${settled} ${capitalised(phrasing.formulas.amended)} ${changes}` : settled;
   return {
     text,
     agendaOrder: item?.order ?? null,

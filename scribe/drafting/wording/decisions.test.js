@@ -14,6 +14,15 @@ function decided(lines, { kind = 'decision', isRefused = false, ...options } = {
   );
 }
 
+test('a name that is also a month is not translated, and "otherwise" keeps its term', () => {
+  expect(decided('We admit Lau Mei Yee from 1 Mei.').text).toBe(
+    'It was agreed to admit Lau Mei Yee from 1 May.',
+  );
+  expect(decided('Give him 60 days to clear the rent, otherwise terminate.').text).toContain(
+    'otherwise terminate',
+  );
+});
+
 describe.each([
   [
     'en',

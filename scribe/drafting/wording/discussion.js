@@ -1,5 +1,5 @@
 import { subjectOf } from '../language/keyPhrases.js';
-import { cited, flagged } from './outcomes.js';
+import { CERTAIN, cited, flagged } from './outcomes.js';
 import { asSentence, capitalised } from './plain.js';
 import { INFORMING } from './points.js';
 
@@ -58,6 +58,11 @@ export function wordSection(item, phrasing) {
     body: paragraphsOf(points, phrasing).join('\n') || unspoken,
     segments: cited(used.length > 0 || !item.wasRaised ? used : item.sentences.slice(0, 1)),
     ...(item.wasRaised && { heard: cited(item.sentences) }),
-    ...flagged({ other_language: item.points.some(({ text }) => phrasing.strays(text)) }),
+    ...flagged({
+      other_language: item.points.some(({ text }) => phrasing.strays(text)),
+      uncertain:
+        item.wasRaised &&
+        (item.isDoubtful || points.some(({ isEvent, chance }) => isEvent && chance < CERTAIN)),
+    }),
   };
 }

@@ -9,6 +9,7 @@ const MOST_WORDS_WITH_AMOUNT = 40;
 
 const RUNNING_THE_MEETING = anyOf(
   '(?:first|second|next|last|final|some|more|important|good) questions?|questions? (?:\\w+ ){0,2}from|papers? to note',
+  '(?:first|second|third|next|last|final) item|perkara (?:pertama|kedua|ketiga|seterusnya|berikutnya|terakhir)',
   "agenda|powerpoint|slides|presentations?|item \\d+|page \\d+$|(?:to ?day's|this) (?:meeting|session)|(?:move|moving) on",
   'apologies for|welcome to|thanks?|(?:shared|group) folder',
   'soalan (?:pertama|kedua|seterusnya|tambahan)|muka surat|slaid|terima kasih|(?:saya|di)?persilakan|ada dalam kertas',

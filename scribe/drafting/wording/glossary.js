@@ -49,11 +49,18 @@ const WORDS_INTO_ENGLISH = entries(`
 const VERB_IS_DUE =
   '(?<=^|, |(?:\\b(?:[Ss]aya|kita|kami|awak|I|we|you|akan|boleh|tolong|sila|kena|perlu|nak|dah|belum|untuk|dan|and|please|will|must|to|suruh|datang)|§) )';
 
+/** Lau Mei Yee is not Lau May Yee in English. */
+const isInName = (word, before, after) =>
+  new RegExp(`^${MONTH}$`, 'i').test(word) &&
+  (/\S \p{Lu}\p{Ll}+ $|^\p{Lu}\p{Ll}+ $/u.test(before) || /^ \p{Lu}\p{Ll}/u.test(after));
+
 function swapper(pairs, place = '') {
   const table = new Map(pairs);
   const words = [...table.keys()].sort((a, b) => b.length - a.length).join('|');
   const pattern = new RegExp(`${place}(?<![\\p{L}'-])(?:${words})(?![\\p{L}'-])`, 'gu');
-  return (text) => text.replace(pattern, (word) => table.get(word)).replace(/^ | (?=[ ,]|$)/g, '');
+  const swapped = (word, at, text) =>
+    isInName(word, text.slice(0, at), text.slice(at + word.length)) ? word : table.get(word);
+  return (text) => text.replace(pattern, swapped).replace(/^ | (?=[ ,]|$)/g, '');
 }
 const reversed = (pairs) => pairs.map(([english, malay]) => [malay, english]);
 const malayWords = swapper([...WORDS, ...WORDS_INTO_MALAY]);

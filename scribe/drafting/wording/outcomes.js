@@ -2,7 +2,7 @@ import { sharedCount, topicWords } from '../language/words.js';
 import { SURE } from '../reader/exchange.js';
 
 const MOST_CITED = 12;
-const CERTAIN = 0.65;
+export const CERTAIN = 0.65;
 const SELF_SUFFICIENT = 7;
 
 const segmentsOf = (sentences) => [...new Set(sentences.flatMap(({ segments }) => segments))];

@@ -52,6 +52,7 @@ export function plain({ text, people = [] }) {
   const called = SPOKEN_TO.test(text) ? CALLED_BY_ANY_NAME : CALLED_BY_KNOWN_NAME;
   let rest = withMembersMarked(text, people)
     .replace(ASIDE, '')
+    .replace(/, (?:first(?:ly)?|(?:yang )?pertama),(?= that | bahawa )/, '')
     .replace(/(?<=, (?:and|but|dan|tapi)),/g, '')
     .replace(PARTICLE, (particle) => (/^ \p{Lu}/u.test(particle) ? particle : ''))
     .replace(/[\s.?!,;:…—-]+$/, '');

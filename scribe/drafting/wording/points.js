@@ -26,6 +26,7 @@ function antecedentOf({ previous }, phrasing) {
   const isInformative =
     previous &&
     previous.acts.report + previous.acts.view + previous.acts.recap > 0.5 &&
+    previous.acts.topic < 0.5 &&
     !previous.text.endsWith('?');
   const report = isInformative && phrasing.point(previous);
   return report && !report.leansBack && !report.isForeign ? report : null;
