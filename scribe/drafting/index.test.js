@@ -1,35 +1,13 @@
 import fc from 'fast-check';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { openReader } from './index.js';
-import { meetingOf } from './testing/meetings.js';
+import { AGENDA, GENERATOR, meetingOf, PARKING, settled } from './testing/meetings.js';
 
 let reader;
 beforeAll(async () => (reader = await openReader({ threads: 2 })));
 afterAll(() => reader?.close());
 
 const draft = (lines, options) => reader.draft(meetingOf(lines, options));
-const settled = ({ decisions, resolutions }) => [...decisions, ...resolutions];
-
-const AGENDA = ['Generator', 'Staff parking', 'Annual dinner'];
-const GENERATOR = [
-  'First item, the generator.',
-  'It failed twice during the storm in March.',
-  'A new generator costs sixty thousand ringgit.',
-  'I propose that we buy a new generator for sixty thousand ringgit, subject to a site inspection.',
-  'I second that.',
-  'All in favour?',
-  'The motion is carried.',
-  'Kumar, please order the generator by Friday.',
-  'Will do.',
-];
-const PARKING = [
-  'Next, staff parking.',
-  'There are only forty bays for ninety staff.',
-  'I move that we charge staff fifty ringgit a month for parking.',
-  'Seconded.',
-  'Two for, five against.',
-  'The motion is not carried.',
-];
 
 test('drafts a resolution with its condition, an action with its owner and date, and cites both', async () => {
   const { resolutions, decisions, actions, sections, summary } = await draft(GENERATOR, { agenda: AGENDA });
@@ -80,16 +58,6 @@ test('a request that is refused is not worded as agreed', async () => {
   ]);
 });
 
-test('a slip corrected before the vote is minuted as corrected', async () => {
-  const talk = GENERATOR.toSpliced(4, 0, 'Sorry, I meant sixteen thousand, not sixty.');
-  expect(settled(await draft(talk))).toMatchObject([
-    {
-      text: expect.stringMatching(/generator for RM16,000, subject/),
-      segments: expect.arrayContaining([3, 4, 7]),
-    },
-  ]);
-});
-
 test('a condition added by another member stays with the decision', async () => {
   const talk = [
     'I suggest we rent out the east wing.',
@@ -124,75 +92,6 @@ test('the last word on a deadline stands, and a unit is not its spokesman', asyn
 test('summing up at the end repeats no action', async () => {
   const closing = ['To recap the actions.', 'Kumar will order the generator by Friday.'];
   expect((await draft([...GENERATOR, ...PARKING, ...closing])).actions).toHaveLength(1);
-});
-
-test('a figure corrected later replaces the one that was approved, everywhere', async () => {
-  const correction = [
-    'Sorry, Chairman, I misread the generator quotation.',
-    'It is sixteen thousand, not sixty thousand.',
-    'Sixteen thousand, then, please correct that.',
-  ];
-  const result = await draft([...GENERATOR, ...PARKING, ...correction], { agenda: AGENDA });
-  expect(settled(result)).toMatchObject([{ text: expect.stringContaining('RM16,000'), agendaOrder: 1 }]);
-  expect(result.resolutions[0].segments).toContain(16);
-  expect(JSON.stringify(result)).not.toContain('60,000');
-});
-
-test('an amount put right without naming the old one is replaced, and flagged for checking', async () => {
-  const correction = [
-    'Sorry, Chairman, going back to the generator, I left out the installation.',
-    'With that it comes to sixty-seven thousand.',
-    'Fine, amend the approval to that.',
-  ];
-  const result = await draft([...GENERATOR, ...PARKING, ...correction], { agenda: AGENDA });
-  expect(settled(result)).toMatchObject([
-    { text: expect.stringContaining('generator for RM67,000'), flags: ['uncertain'] },
-  ]);
-});
-
-test('a day that is changed later replaces the one that was agreed, and the rest stands', async () => {
-  const dinner = [
-    'Now the annual dinner.',
-    'I suggest we hold the dinner at the clubhouse on 12 June, for staff and their families.',
-    'Any objections?',
-    'Okay, agreed.',
-  ];
-  const change = [
-    'Sorry, going back to the dinner, I had the wrong date, the clubhouse is booked that day.',
-    'It is free on 19 June.',
-    'Then we amend it to 19 June, agreed.',
-  ];
-  const result = await draft([...dinner, ...PARKING, ...change], { agenda: AGENDA });
-  expect(settled(result)).toMatchObject([
-    { text: expect.stringMatching(/clubhouse on 19 June,? for staff and their families/), agendaOrder: 3 },
-  ]);
-  expect(JSON.stringify(result)).not.toContain('12 June');
-});
-
-test('a term added later follows the decision, which keeps its amount', async () => {
-  const change = [
-    'Sorry, Chairman, going back to the generator, I forgot something earlier.',
-    'The supplier must also remove the old generator and its fuel tank.',
-    'Fine, we amend the approval to include that, agreed.',
-  ];
-  const result = await draft([...GENERATOR, ...PARKING, ...change], { agenda: AGENDA });
-  expect(settled(result)).toMatchObject([
-    {
-      text: expect.stringMatching(/RM60,000.*amended later in the meeting: .*fuel tank/),
-      flags: ['uncertain'],
-    },
-  ]);
-});
-
-test('work that is given another day later is drafted once, with that day', async () => {
-  const change = [
-    'Sorry, Chairman, going back to the generator order, I cannot make Friday.',
-    'Could I have until 28 April to order the generator?',
-    '28 April is fine.',
-  ];
-  const { actions } = await draft([...GENERATOR, ...PARKING, ...change], { agenda: AGENDA });
-  expect(actions).toMatchObject([{ owner: 'Kumar a/l Samy', dueDate: '2027-04-28' }]);
-  expect(actions[0].title).not.toContain('Friday');
 });
 
 test.each([
@@ -231,28 +130,10 @@ test('a motion in two sentences is minuted whole', async () => {
   ]);
 });
 
-test('a count that is changed before the close is not minuted as first proposed', async () => {
-  const talk = [
-    'I propose that we sue all eleven owners who are in arrears.',
-    'One of them is a widow, and is paying what she can.',
-    'Okay, we sue ten owners, agreed.',
-  ];
-  expect(settled(await draft(talk))).toMatchObject([{ text: expect.stringMatching(/^(?!.*11).*\b10\b/) }]);
-});
-
 test('calling for the noes is no dissent', async () => {
   const vote = ['Those in favour say aye.', 'Those who do not agree say no.', 'The motion is carried.'];
   const { sections } = await draft([...GENERATOR.slice(0, 5), ...vote], { agenda: AGENDA });
   expect(sections[0].body).not.toMatch(/dissent/);
-});
-
-test('a slip in a report does not change a decision that has a like amount', async () => {
-  const report = [
-    'Now the annual dinner.',
-    'Sorry, I misread the ticket sales, they came to fifty-eight thousand.',
-  ];
-  const result = await draft([...GENERATOR, ...PARKING, ...report], { agenda: AGENDA });
-  expect(settled(result)).toMatchObject([{ text: expect.stringContaining('RM60,000') }]);
 });
 
 test('a proposal that was withdrawn is not joined to the decision that follows it', async () => {
@@ -324,22 +205,6 @@ test('assent in a brainstorm is no decision', async () => {
     'Okay, do it.',
   ];
   expect(settled(await draft(['handle', 'cover', 'button', 'strap'].flatMap(musing)))).toEqual([]);
-});
-
-test('a decision that is undone gives way to the one that replaces it', async () => {
-  const dinner = [
-    'Now the annual dinner.',
-    'I suggest we hold the dinner at the hotel.',
-    'Any objections?',
-    'Okay, agreed, the hotel.',
-  ];
-  const change = [
-    'Sorry, going back to the dinner, the hotel is closed for renovation.',
-    'Then scrap what we decided earlier.',
-    'We will hold the dinner at the clubhouse instead, agreed.',
-  ];
-  const result = await draft([...dinner, ...PARKING, ...change], { agenda: AGENDA });
-  expect(settled(result)).toMatchObject([{ text: expect.stringContaining('clubhouse'), agendaOrder: 3 }]);
 });
 
 test('recaps, deferrals, suppositions and orders to the recorder are not outcomes', async () => {

@@ -16,6 +16,7 @@ async function expectFloor(cases) {
   expect(score.worded / score.wordings, 'fully worded').toBeGreaterThanOrEqual(0.55);
   expect(score.placed / score.paired, 'under the right item').toBeGreaterThanOrEqual(0.8);
   expect(score.trapsRecorded / score.traps, 'traps recorded').toBeLessThanOrEqual(0.1);
+  expect(score.inDiscussion / score.forTheRecord, 'in the discussion').toBeGreaterThanOrEqual(0.75);
   expect(score.assignmentsWrong / score.assignments, 'wrong owners or dates').toBeLessThanOrEqual(1 / 12);
 }
 

@@ -1,7 +1,8 @@
+import { mentionFacts } from '../drafting/judges/mentions.js';
 import { openingFacts } from '../drafting/judges/openings.js';
 import { raisedFacts } from '../drafting/judges/raised.js';
 import { stepsOf } from '../drafting/judges/steps.js';
-import { belongingFacts, mentionFacts, stretchesOf } from '../drafting/judges/stretches.js';
+import { belongingFacts, stretchesOf } from '../drafting/judges/stretches.js';
 import { followAgenda } from '../drafting/reader/agenda.js';
 import { learnCourse } from './learnCourse.js';
 import { learnForest, learnForests } from './learnForest.js';

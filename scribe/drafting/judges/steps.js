@@ -1,7 +1,8 @@
 import { sigmoid } from '../tagger/tagger.js';
 import { oddsOf } from './forest.js';
+import { mentionFacts } from './mentions.js';
 import { openingFacts } from './openings.js';
-import { belongingFacts, mentionFacts, stretchesOf } from './stretches.js';
+import { belongingFacts, stretchesOf } from './stretches.js';
 import { asShares, most, sum } from './tallies.js';
 
 /** Talk often strays far from its title, so no stretch counts very heavily against an item. */

@@ -5,8 +5,11 @@ import { bestCourse } from './course.js';
 
 /** What it costs to leave a tapped item with no tap. After the last, the secretary may simply have stopped tapping. */
 const DISTRUST = { betweenTaps: 12, afterTaps: 2 };
-/** Talk that sounds like an earlier item has mostly only wandered, more often than in the training talk. */
-const WANDERING = 2;
+/**
+ * Added to the learned weights. Recognised and real talk strays from its titles more than the training talk does, so
+ * it takes a plainer opening to leave an item, above all for an earlier one.
+ */
+const WARINESS = { fit: -0.3, runsOn: -0.3, business: -0.5, wandersUnnamed: -2 };
 /** Below the first chance an item is left out, and below the second it is flagged. */
 const RAISED = 0.6;
 const SURELY_RAISED = 0.9;
@@ -34,7 +37,8 @@ export function followAgenda(steps, items, weights, unraised = []) {
     taps.findLastIndex((place) => place >= 0),
   ];
   const closed = new Set([...taps, ...unraised.map((item) => items.indexOf(item))]);
-  const wary = { ...weights, wanders: weights.wanders - WANDERING };
+  const wary = { ...weights };
+  for (const name in WARINESS) wary[name] = (wary[name] ?? 0) + WARINESS[name];
   const course = bestCourse(steps, items, wary, (at, place, isChange) => {
     if (!isChange || taps[at] >= 0) return 0;
     if (closed.has(place)) return -Infinity;

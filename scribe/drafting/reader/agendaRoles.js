@@ -3,7 +3,7 @@ const ROLES = {
   minutes: {
     title: /(?<!(?:arising|berbangkit).*)\b(?:minutes|minit)\b/i,
     spoken:
-      /\b(?:the|previous|last|month's|of) minutes|^minutes|\bminit (?:mesyuarat|yang|lepas|lalu|bulan|di)|sahkan minit|pengesahan minit|pindaan/i,
+      /\b(?:the|previous|last|month's|of|\w+(?:ary|ber)|march|april|may|june|july|august)(?:'s)? minutes|^minutes|\bminit (?:mesyuarat|yang|lepas|lalu|bulan|di)|sahkan minit|pengesahan minit|pindaan/i,
   },
   arising: {
     title: /arising|berbangkit|outstanding (?:actions|matters)|action (?:log|items)/i,

@@ -36,6 +36,7 @@ export function noteOrder({ change, waiting, place: here }, place, step, items, 
   else {
     note('goesBack', step.reversal);
     note('wanders', 1 - step.reversal);
+    note('wandersUnnamed', (1 - step.reversal) * (1 - Math.min(1, 2 * step.entering[place].named)));
     note('returnsUnprompted', (1 - step.reversal) * Math.max(0, step.opening));
   }
 }

@@ -51,6 +51,9 @@ export async function readMeeting({ encoder, multiply, weights }, meeting, { sig
   for (const sentence of sentences) sentence.item?.sentences.push(sentence);
   for (const item of items)
     Object.assign(item, discussionOf(item, { decisions, actions }), { isGuessed: isGuessed(item) });
+  // While another item is left with no talk, a guess may have taken that one's.
+  if (items.some(({ role, sentences }) => !role && sentences.length === 0))
+    for (const item of items) item.isDoubtful ||= item.isGuessed && !item.role;
   return { items, decisions, actions };
 }
 

@@ -19,3 +19,26 @@ export const meetingOf = (lines, { agenda = [], ...rest } = {}) => ({
   }),
   ...rest,
 });
+
+export const AGENDA = ['Generator', 'Staff parking', 'Annual dinner'];
+export const GENERATOR = [
+  'First item, the generator.',
+  'It failed twice during the storm in March.',
+  'A new generator costs sixty thousand ringgit.',
+  'I propose that we buy a new generator for sixty thousand ringgit, subject to a site inspection.',
+  'I second that.',
+  'All in favour?',
+  'The motion is carried.',
+  'Kumar, please order the generator by Friday.',
+  'Will do.',
+];
+export const PARKING = [
+  'Next, staff parking.',
+  'There are only forty bays for ninety staff.',
+  'I move that we charge staff fifty ringgit a month for parking.',
+  'Seconded.',
+  'Two for, five against.',
+  'The motion is not carried.',
+];
+
+export const settled = ({ decisions, resolutions }) => [...decisions, ...resolutions];
