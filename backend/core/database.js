@@ -1,14 +1,6 @@
-import { CamelCasePlugin, Kysely, PostgresDialect, sql } from 'kysely';
+import { Kysely, PostgresDialect, sql } from 'kysely';
 import pg from 'pg';
-
-const { DATE, INT8, TIMESTAMPTZ } = pg.types.builtins;
-const parseTimestamp = pg.types.getTypeParser(TIMESTAMPTZ);
-
-// Values come back in the shapes of domain/: a day is never shifted by the server's time zone.
-const types = new pg.TypeOverrides();
-types.setTypeParser(DATE, String);
-types.setTypeParser(INT8, Number);
-types.setTypeParser(TIMESTAMPTZ, (text) => parseTimestamp(text).toISOString());
+import { CamelCaseColumns, types } from './rows.js';
 
 /** `connection` is pg's own configuration. */
 export function openDatabase(connection, log) {
@@ -18,7 +10,7 @@ export function openDatabase(connection, log) {
   pool.on('connect', (client) => client.on('error', () => {}));
   const db = new Kysely({
     dialect: new PostgresDialect({ pool }),
-    plugins: [new CamelCasePlugin({ maintainNestedObjectKeys: true })],
+    plugins: [new CamelCaseColumns()],
   });
   return { db, pool };
 }
