@@ -4,15 +4,17 @@ import { conflict } from '../core/problems.js';
 import { unlock } from '../core/secrets.js';
 import { archiveCopies, minutesVersions } from '../repositories/tables.js';
 import { paperOf } from './papers.js';
-import { currentSeal } from './seals.js';
+import { currentSeal, listSeals } from './seals.js';
 import { openVersion } from './versions.js';
 
 /** Lays out and seals an approved version. Whichever copy is stored first stays the copy. */
 export async function makeArchiveCopy(context, workspaceId, id) {
-  const { paper, seal } = await writeWorkspace(context, workspaceId, async (scope) => ({
+  // An approved version never changes, and a worker that took the writer's turn would hold up those who are signing.
+  const { paper, seals } = await readWorkspace(context, workspaceId, async (scope) => ({
     paper: await paperOf(scope, null, await minutesVersions.find(scope, id)),
-    seal: await currentSeal(scope),
+    seals: await listSeals(scope),
   }));
+  const seal = seals[0] ?? (await writeWorkspace(context, workspaceId, currentSeal));
   const privateKey = await unlock(context, seal.lockedKey);
   const pdf = await sealPdf(await renderPdf(paper), { certificate: seal.certificate, privateKey });
   await readWorkspace(context, workspaceId, (scope) =>
