@@ -1,3 +1,4 @@
+import { spanAround } from '../reader/exchange.js';
 import { strongestIn } from './tallies.js';
 import { wordingOf } from './traits.js';
 
@@ -34,7 +35,7 @@ export function closingFacts(sentences) {
   const shares = chairing(sentences);
   return sentences.filter(mayClose).map((sentence) => {
     const { index, acts, speaker, item } = sentence;
-    const span = (from, to) => sentences.slice(Math.max(0, index + from), Math.max(0, index + to + 1));
+    const span = (from, to) => spanAround(sentences, sentence, from, to);
     const [before, after] = [span(-ITEM_REACH, -1), span(1, ITEM_REACH)].map((talk) =>
       talk.filter((each) => each.item === item),
     );

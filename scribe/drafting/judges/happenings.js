@@ -1,3 +1,4 @@
+import { spanAround } from '../reader/exchange.js';
 import { wordingOf } from './traits.js';
 import { strongestIn } from './tallies.js';
 
@@ -25,8 +26,8 @@ const mayHappen = ({ acts }) => HAPPENINGS.some((act) => acts[act] >= 0.02);
 /** For each sentence that might be one of these, `{ sentence, facts }`: what its words and the talk around it say. */
 export function happeningFacts(sentences) {
   return sentences.filter(mayHappen).map((sentence) => {
-    const { index, acts, item, text } = sentence;
-    const span = (from, to) => sentences.slice(Math.max(0, index + from), Math.max(0, index + to + 1));
+    const { acts, item, text } = sentence;
+    const span = (from, to) => spanAround(sentences, sentence, from, to);
     const ofItem = (talk) => talk.filter((each) => each.item === item);
     const { traits, cues } = wordingOf(sentence);
     const facts = {

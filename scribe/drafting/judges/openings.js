@@ -1,6 +1,6 @@
 import { dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
-import { themeOf, topicsOf } from '../reader/exchange.js';
+import { spanAround, themeOf, topicsOf } from '../reader/exchange.js';
 import { asShares, most, strongestIn, sum } from './tallies.js';
 import { wordingOf } from './traits.js';
 
@@ -34,19 +34,18 @@ export function openingFacts(stretches, table) {
   const sentences = stretches.flat();
   return stretches.map((stretch, at) => {
     const [first] = stretch;
-    const span = (from, to) =>
-      sentences.slice(Math.max(0, first.index + from), Math.max(0, first.index + to));
+    const span = (from, to) => spanAround(sentences, first, from, to);
     const shift = (count) => shiftOf(shares.slice(Math.max(0, at - count), at), shares.slice(at, at + count));
     const ofAnyItem = (name) => most(table[at].map(({ match }) => Number(match[name])));
     return {
       acts: first.acts,
       traits: { ...wordingOf({ ...first, item: null }).traits, isNext: first.cues.includes('next') },
-      earlier: strongestIn(span(-8, -3), AROUND),
-      recent: strongestIn(span(-3, 0), AROUND),
-      next: strongestIn(span(1, 3), AROUND),
-      later: strongestIn(span(3, 8), AROUND),
-      near: cohesionOf(span(0, NEAR), span(-NEAR, 0)),
-      far: cohesionOf(span(0, FAR), span(-FAR, 0)),
+      earlier: strongestIn(span(-8, -4), AROUND),
+      recent: strongestIn(span(-3, -1), AROUND),
+      next: strongestIn(span(1, 2), AROUND),
+      later: strongestIn(span(3, 7), AROUND),
+      near: cohesionOf(span(0, NEAR - 1), span(-NEAR, -1)),
+      far: cohesionOf(span(0, FAR - 1), span(-FAR, -1)),
       shift: { one: shift(1), two: shift(2), four: shift(4), sureness: most(shares[at]) },
       talk: table[at][0].talk,
       titles: Object.fromEntries(

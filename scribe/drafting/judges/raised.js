@@ -1,7 +1,7 @@
 import { dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
 import { announcementOf } from '../reader/agendaRoles.js';
-import { themeOf, topicsOf } from '../reader/exchange.js';
+import { spanAround, themeOf, topicsOf } from '../reader/exchange.js';
 import { cohesionOf } from './openings.js';
 import { most, sum } from './tallies.js';
 
@@ -13,6 +13,8 @@ const NEIGHBOURHOOD = 15;
  */
 export function raisedFacts(sentences, items, steps) {
   const wholeTheme = themeOf(sentences);
+  const visited = new Set(sentences.map(({ item }) => item));
+  const unvisited = items.filter((item) => !visited.has(item)).length;
   return items.flatMap((item, place) => {
     const talk = sentences.filter((sentence) => sentence.item === item);
     if (item.role || talk.length === 0) return [];
@@ -39,7 +41,7 @@ export function raisedFacts(sentences, items, steps) {
         overNext: leadOver(next),
         overAny: meanFit(place) - most([...items.keys()].filter((other) => other !== place).map(meanFit)),
         isInTurn: previous === place - 1 && next === place + 1,
-        unvisited: items.filter((other) => !sentences.some((each) => each.item === other)).length,
+        unvisited,
       },
       talk: {
         length: talk.length,
@@ -48,9 +50,7 @@ export function raisedFacts(sentences, items, steps) {
         topic: first.acts.topic,
         reversal: most(talk.slice(0, 3).map(({ acts }) => acts.reversal)),
         nextOpens: sentences[last.index + 1]?.acts.opens ?? 1,
-        settledBefore: most(
-          sentences.slice(Math.max(0, first.index - 5), first.index).map(({ acts }) => acts.settles),
-        ),
+        settledBefore: most(spanAround(sentences, first, -5, -1).map(({ acts }) => acts.settles)),
         chatter: talk.reduce((sum, { acts }) => sum + acts.chatter, 0) / talk.length,
       },
       title: {
@@ -65,8 +65,8 @@ export function raisedFacts(sentences, items, steps) {
         likest: most(talk.map(likenessOf)),
         openingLikeness: most(talk.slice(0, 3).map(likenessOf)),
       },
-      before: cohesionOf(talk, sentences.slice(Math.max(0, first.index - NEIGHBOURHOOD), first.index)),
-      after: cohesionOf(talk, sentences.slice(last.index + 1, last.index + 1 + NEIGHBOURHOOD)),
+      before: cohesionOf(talk, spanAround(sentences, first, -NEIGHBOURHOOD, -1)),
+      after: cohesionOf(talk, spanAround(sentences, last, 1, NEIGHBOURHOOD)),
     };
     return { item, facts };
   });

@@ -1,7 +1,7 @@
 import { dot } from '../../models/vectors.js';
 import { sharedCount } from '../language/words.js';
 import { correctionOf, quotes } from '../reader/corrections.js';
-import { themeOf, topicsOf } from '../reader/exchange.js';
+import { spanAround, themeOf, topicsOf } from '../reader/exchange.js';
 import { most, strongestIn, sum } from './tallies.js';
 import { wordingOf } from './traits.js';
 
@@ -46,8 +46,7 @@ const namesIn = (talk) => new Set(talk.flatMap(({ people }) => people.map(({ nam
  * goes back to change it. `said` are the sentences that state it, `open` those that led to it, and `last` its end.
  */
 export function revisitFacts(sentences, turn, earlier) {
-  const span = (from, to) =>
-    sentences.slice(Math.max(0, turn.index + from), Math.max(0, turn.index + to + 1));
+  const span = (from, to) => spanAround(sentences, turn, from, to);
   const [near, around] = [span(-1, 2), span(-4, 6)];
   const spokenOf = new Map(earlier.map((matter) => [matter, topicsOf([...matter.said, ...matter.open])]));
   // A word that was said under only a matter or two points to them.
@@ -82,7 +81,7 @@ export function revisitFacts(sentences, turn, earlier) {
     tie,
   } of listed) {
     // The agenda may have been misread, and have cut the matter off from its figure.
-    const leadUp = sentences.slice(Math.max(0, last.index - LEAD_UP), last.index + 1);
+    const leadUp = spanAround(sentences, last, -LEAD_UP, 0);
     Object.assign(tie, {
       quotes: quotes(close, said),
       quotesLeadUp: quotes(talk, leadUp),

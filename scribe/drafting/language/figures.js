@@ -153,6 +153,9 @@ export const figuresIn = (text) =>
     isAmount: Boolean(currency || scale || (/,|^\d+00$/.test(digits) && digits.length > 3)),
   }));
 
+export const hasAmountOrRate = (text) =>
+  figuresIn(text).some(({ isAmount, written }) => isAmount || written.endsWith('%'));
+
 /** Matches a small count, which `writeFigures` leaves as a word under ten. */
 export const COUNT = `(\\d+|${[...SMALL.keys()].join('|')}|an?|se)`;
 

@@ -23,9 +23,10 @@ export const undoes = ({ text, acts, cues }) =>
  * What the talk that goes back to a `target` decision does to it: `{ talk, finals }`, the sentences that do so and the
  * decisions that are left, or null. `later` are the decisions within its `aftermath`.
  */
-export function changeIn(revisit, isTied, links) {
+export function changeIn(going, isTied, links) {
+  const revisit = { ...going, ...coreOf(going) };
   // A like amount is not enough: a slip in some report must not change a decision.
-  const isMeant = isTied || revisit.isUndone || coreOf(revisit).successor;
+  const isMeant = isTied || revisit.isUndone || revisit.successor;
   if (!isMeant) return null;
   return (
     corrected(revisit) ?? redated(revisit) ?? (revisit.isUndone ? replaced(revisit, links) : amended(revisit))
@@ -46,9 +47,7 @@ const upToLastOf = (talk, ends) =>
   talk.filter(({ index }) => index <= Math.max(talk[0].index, ...ends.map((end) => end.index)));
 
 /** The change, if all that the talk changes is a figure. */
-function corrected(revisit) {
-  const { target, aftermath, isUndone } = revisit;
-  const { successor, core, lead } = coreOf(revisit);
+function corrected({ target, aftermath, isUndone, successor, core, lead }) {
   const figureIn = (said, isGoingBack) => correctionOf(said, [...lead, ...core], isGoingBack);
   const telling = target.open.filter(({ acts }) => acts.states > 0.1);
   // The amount may have been given well before the words that were chosen to state the decision.
@@ -67,9 +66,7 @@ function corrected(revisit) {
 }
 
 /** The change, if the talk gives the decision another day. "1 May is off" undoes no more than that. */
-function redated(revisit) {
-  const { target, leadUp, isUndone } = revisit;
-  const { successor, core } = coreOf(revisit);
+function redated({ target, leadUp, isUndone, successor, core }) {
   const since = [...leadUp.filter(({ index }) => index > target.closes.at(-1).index), ...core];
   const correction = dayCorrectionOf(saidIn(target), since);
   if (!correction || !successor || (isUndone && !quotesDay(since, saidIn(target)))) return null;
@@ -80,18 +77,16 @@ function redated(revisit) {
 }
 
 /** The change, if the talk alters or adds to the decision in some other way. Its words then follow the decision's. */
-function amended(revisit) {
-  const { target } = revisit;
-  const { successor, core } = coreOf(revisit);
+function amended({ target, successor, core }) {
   if (!successor) return null;
   const known = topicsOf(saidIn(target));
   const newsOf = (sentence) =>
     Math.min(4, [...sentence.topics].filter((word) => !known.has(word)).length) *
       (sentence.acts.states + sentence.acts.cited / 2) +
     (hasAmount(sentence) ? 3 : 0);
+  const newest = best(core, newsOf);
   const amendments = core.filter(
-    (sentence) =>
-      sentence === best(core, newsOf) || (successor.closes.includes(sentence) && newsOf(sentence) > 1),
+    (sentence) => sentence === newest || (successor.closes.includes(sentence) && newsOf(sentence) > 1),
   );
   if (amendments.some(hasAmount)) {
     for (const sentence of target.background.filter(hasAmount)) sentence.isSuperseded = true;

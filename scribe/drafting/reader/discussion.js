@@ -1,5 +1,5 @@
 import { centroid, dot } from '../../models/vectors.js';
-import { figuresIn } from '../language/figures.js';
+import { figuresIn, hasAmountOrRate } from '../language/figures.js';
 import { legibility, SUPPOSING } from '../language/legibility.js';
 import { sharedCount } from '../language/words.js';
 import { eventsIn, OUT_OF_TIME } from './events.js';
@@ -90,10 +90,9 @@ function mainPoints(sentences, item, wanted) {
     [-2, -1, 1, 2].reduce((sum, offset) => sum + (banter.get(index + offset) ?? 0), 0) / 4;
 
   function worthOf({ index, acts, topics, text, meaning }) {
-    const figures = figuresIn(text);
-    const hasAmount = figures.some(({ isAmount, written }) => isAmount || written.endsWith('%'));
+    const hasAmount = hasAmountOrRate(text);
     const substance =
-      0.25 + Math.min(topics.size, 8) / 10 + (hasAmount ? 0.4 : figures.length > 0 ? 0.15 : 0);
+      0.25 + Math.min(topics.size, 8) / 10 + (hasAmount ? 0.4 : figuresIn(text).length > 0 ? 0.15 : 0);
     const relevance = 0.5 + dot(meaning, theme) + (sharedCount(item.topics, topics) > 0 ? 0.3 : 0);
     return (
       Math.min(1, acts.report + acts.recap + 0.8 * acts.view + 0.7 * acts.offers) *

@@ -19,6 +19,10 @@ export const after = (sentences, { index, item }, count) =>
     (sentence) => sentence.item !== item || sentence.acts.topic > 0.6,
   );
 
+/** The sentences `from` one offset `to` another around this one, both included, whatever their item. */
+export const spanAround = (sentences, { index }, from, to) =>
+  sentences.slice(Math.max(0, index + from), Math.max(0, index + to + 1));
+
 export function upTo(list, isEnd) {
   const end = list.findIndex(isEnd);
   return end < 0 ? list : list.slice(0, end);

@@ -1,4 +1,4 @@
-import { figuresIn } from '../language/figures.js';
+import { hasAmountOrRate } from '../language/figures.js';
 import { topicWords, wordCount, wordsOf } from '../language/words.js';
 
 const anyOf = (...patterns) => new RegExp(`\\b(?:${patterns.join('|')})\\b`, 'i');
@@ -28,9 +28,6 @@ const LOOSE_TALK = anyOf(
 const ANNOUNCING =
   /^(?:(?:the|one|an?|another) (?:\w+ )?(?:point|question|issue) (?:\w+ )?(?:was|is) (?:\S+ ?){1,3}$|it was (?:all )?about |what |sebagai contoh )/;
 
-export const hasAmount = (text) =>
-  figuresIn(text).some(({ isAmount, written }) => isAmount || written.endsWith('%'));
-
 /** Whether a speaker started again within a few words: "we are not, we have decided we are not". */
 export function stumbles(text) {
   const words = wordsOf(text.replace(/\S+-\S+/g, ''));
@@ -48,7 +45,7 @@ export const isProcedure = (text) => RUNNING_THE_MEETING.test(text);
 /** Whether words can stand as a point of the discussion. An amount is worth some looseness, but no procedure. */
 export function isFitToMinute(text) {
   if (isProcedure(text)) return false;
-  if (hasAmount(text)) return wordCount(text) <= MOST_WORDS_WITH_AMOUNT;
+  if (hasAmountOrRate(text)) return wordCount(text) <= MOST_WORDS_WITH_AMOUNT;
   return (
     wordCount(text) <= MOST_WORDS &&
     topicWords(text).size > 1 &&

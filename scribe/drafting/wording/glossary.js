@@ -49,9 +49,10 @@ const WORDS_INTO_ENGLISH = entries(`
 const VERB_IS_DUE =
   '(?<=^|, |(?:\\b(?:[Ss]aya|kita|kami|awak|I|we|you|akan|boleh|tolong|sila|kena|perlu|nak|dah|belum|untuk|dan|and|please|will|must|to|suruh|datang)|§) )';
 
+const A_MONTH = new RegExp(`^${MONTH}$`, 'i');
 /** Lau Mei Yee is not Lau May Yee in English. */
 const isInName = (word, before, after) =>
-  new RegExp(`^${MONTH}$`, 'i').test(word) &&
+  A_MONTH.test(word) &&
   (/\S \p{Lu}\p{Ll}+ $|^\p{Lu}\p{Ll}+ $/u.test(before) || /^ \p{Lu}\p{Ll}/u.test(after));
 
 function swapper(pairs, place = '') {

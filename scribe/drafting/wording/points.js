@@ -1,8 +1,9 @@
+import { hasAmountOrRate } from '../language/figures.js';
 import { fluency } from '../language/legibility.js';
 import { wordCount } from '../language/words.js';
 import { hasFigure, isPersonal } from './clauses.js';
 import { wordEvent } from './events.js';
-import { hasAmount, isFitToMinute, isProcedure, stumbles } from './fitness.js';
+import { isFitToMinute, isProcedure, stumbles } from './fitness.js';
 import { asSentence, capitalised, plain } from './plain.js';
 
 const LONGEST_QUOTE_WORDS = 24;
@@ -93,7 +94,7 @@ function asQuotation(point, report, phrasing) {
   // In a long sentence a pair of words can come twice by chance.
   const isFluent = fluency(quote) >= (wordCount(quote) > LONGEST_QUOTE_WORDS ? 0.75 : 1) && !stumbles(quote);
   const isFit = topics.size > 3 && isFluent && isFitToMinute(quote);
-  const isWorthQuoting = hasAmount(text)
+  const isWorthQuoting = hasAmountOrRate(text)
     ? !sentence.item?.isInvented || phrasing.standsAlone(sentence)
     : phrasing.strays(text) && !isPersonal(text) && wordCount(text) <= LONGEST_QUOTE_WORDS;
   const isQuotable = report ? report.isForeign && !report.leansBack : isFit && isWorthQuoting;
@@ -104,7 +105,7 @@ function asQuotation(point, report, phrasing) {
 /** A point as the one or two `{ kind, sentence, text }` that tell it, or none if it would not read as minutes. */
 function worded(point, chosen, phrasing) {
   const { text } = point.sentence;
-  if (isProcedure(plain(point.sentence)) && !hasAmount(text)) return [];
+  if (isProcedure(plain(point.sentence)) && !hasAmountOrRate(text)) return [];
   const report = phrasing.point(point.sentence);
   return (
     asProposal(point, report, phrasing) ??
@@ -119,7 +120,7 @@ function worded(point, chosen, phrasing) {
 export function pointsOf({ events, points, room }, phrasing) {
   const chosen = new Map();
   for (const point of points) {
-    const isMinor = point.isMinor && !hasAmount(point.sentence.text);
+    const isMinor = point.isMinor && !hasAmountOrRate(point.sentence.text);
     if (chosen.size >= (isMinor ? Math.max(1, Math.floor(room * MINOR_SHARE)) : room)) continue;
     for (const part of worded(point, chosen, phrasing))
       if (!chosen.has(part.sentence)) chosen.set(part.sentence, part);
